@@ -57,3 +57,8 @@ export function byTime(
 export function startKey(cursor: string | undefined): [at: string, id: string] {
   return readCursor(timeKey, cursor) ?? ["infinity", "00000000-0000-0000-0000-000000000000"];
 }
+
+/** The condition of a prepared newest-first page. It takes what `startKey` gives as the values `at` and `id`. */
+export function isBelowStart(time: SQLWrapper, id: SQLWrapper): SQL {
+  return sql`(${time}, ${id}) < (${sql.placeholder("at")}::timestamptz, ${sql.placeholder("id")}::uuid)`;
+}

@@ -1,0 +1,48 @@
+import { sql, type SQL, type SQLWrapper } from "drizzle-orm";
+import { QueryBuilder, type PgColumn } from "drizzle-orm/pg-core";
+import type { SelectResultFields } from "drizzle-orm/query-builders/select.types";
+
+/** Builds a query that runs as a part of another. */
+export const subquery = new QueryBuilder({ casing: "snake_case" });
+
+/** A value, or what stands for it in a statement: a column, a placeholder or an expression. */
+export type Operand<Value = string> = Value | SQLWrapper;
+
+/** A query, by the rows that it gives. */
+export type Query<Row> = SQLWrapper & { _: { result: Row[] } };
+
+/** The value of a query that selects one column, and at most one row. Without a row it is null. */
+export function scalar<Row>(query: Query<Row>): SQL<Row[keyof Row]> {
+  return sql`${query}`;
+}
+
+/** The values of a query that selects one column. */
+export function jsonArray<Row>(query: Query<Row>): SQL<Row[keyof Row][]> {
+  return sql`to_json(array${query})`;
+}
+
+/** Its values come as JSON has them, so a moment still needs `toInstant`. */
+export function jsonObject<Fields extends Record<string, PgColumn | SQL>>(
+  fields: Fields,
+): SQL<SelectResultFields<Fields>> {
+  const pairs = Object.entries(fields).map(([key, value]) => sql`${sql.raw(`'${key}'`)}, ${value}`);
+  return sql`json_build_object(${sql.join(pairs, sql`, `)})`;
+}
+
+/** A list as a table of one column, to select `from`. */
+export function unnest(list: SQLWrapper, type: "uuid" | "text", name: string): { table: SQL; value: SQL<string> } {
+  const value = sql<string>`${sql.identifier(name)}`;
+  return { table: sql`unnest(${list}::${sql.raw(type)}[]) as ${value}`, value };
+}
+
+/** To select `from`, where the values need no table. */
+export const oneRow = sql`(select) as one_row`;
+
+/**
+ * For `limit` and `offset`: writes the number into the statement, where the planner sees it. `offset(constant(0))`
+ * keeps a subquery from being merged into its parent, and so on its own index.
+ */
+export function constant(count: number): number {
+  // Drizzle's types admit no SQL here, though it builds it.
+  return sql.raw(String(count)) as unknown as number;
+}

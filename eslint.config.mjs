@@ -19,7 +19,7 @@ function meetOnlyThroughIndex(parent, outsiders) {
 }
 
 const zones = [
-  { target: mobile, from: "./apps/server", message: "The apps share code only through the contract." },
+  { target: mobile, from: server, message: "The apps share code only through the contract." },
   { target: server, from: mobile, message: "The apps share code only through the contract." },
   { target: "./packages", from: "./apps", message: "The contract imports no app." },
   {

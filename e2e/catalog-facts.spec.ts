@@ -1,9 +1,10 @@
 import { api } from "@larder/contract";
+import { follow, listCatalogs } from "../apps/server/test/trade";
 import { test as base, button, expect, expectAccessible, shoot, text } from "./support/fixtures";
-import { expectProducts, productLinks, searchBox } from "./support/market";
+import { expectProducts, productLinks, searchBox } from "./support/catalog-steps";
 
 const none = { allergens: [], mayContain: [] };
-const stock = {
+const rows = {
   "Forno Antico": [
     ["Sourdough bread", "Bakery", 800, "g", 420, { allergens: ["gluten"], mayContain: ["sesame", "nuts"], tags: ["vegan", "organic"], brand: "Altamura", origin: "Italy" }],
     ["Rice bread", "Bakery", 400, "g", 510, { ...none, tags: ["gluten-free", "vegan"], brand: "Risaia", origin: "Italy" }],
@@ -21,24 +22,17 @@ const stock = {
   ],
 } as const; // prettier-ignore
 
-async function stockShops(cast) {
-  const suppliers = [];
-  const products = {};
-  for (const [company, lines] of Object.entries(stock)) {
-    const supplier = await cast.supplier(company);
-    const terms = { deliveryDays: [1, 2, 3, 4, 5, 6, 7], minimumOrderCents: 8000 };
-    await supplier.call(api.updateCompany, { params: { id: supplier.companyId }, body: terms });
-    for (const [name, category, packSize, unit, priceCents, more] of lines) {
-      const body = { name, category, packSize, unit, priceCents, ...more };
-      products[name] = await supplier.call(api.createProduct, { body });
-    }
-    suppliers.push(supplier);
+async function listShops(cast) {
+  const { suppliers, products } = await listCatalogs(cast, rows);
+  const terms = { deliveryDays: [1, 2, 3, 4, 5, 6, 7], minimumOrderCents: 8000 };
+  for (const company of Object.keys(rows)) {
+    await suppliers[company].call(api.updateCompany, { params: suppliers[company].company, body: terms });
   }
-  return { baker: suppliers[0], products };
+  return { baker: suppliers["Forno Antico"], products };
 }
 
-const test = base.extend<object, { shops: Awaited<ReturnType<typeof stockShops>> }>({
-  shops: [async ({ cast }, provide) => provide(await stockShops(cast)), { scope: "worker", auto: true }],
+const test = base.extend<object, { shops: Awaited<ReturnType<typeof listShops>> }>({
+  shops: [async ({ cast }, provide) => provide(await listShops(cast)), { scope: "worker", auto: true }],
 });
 
 const card = (page, name: string) => page.getByTestId("product").filter({ hasText: name, visible: true });
@@ -165,7 +159,7 @@ test("specials and agreed prices show as they start, and an ended one never show
 }) => {
   const { baker, products } = shops;
   const chef = await cast.customer();
-  await chef.call(api.followSupplier, { params: { supplierId: baker.companyId } });
+  await follow(chef, baker);
   const page = await open(chef, "/catalog", { offlineReady: true });
   await expect(productLinks(page, "Lager")).toBeAttached();
   const endsAt = new Date(Date.now() + 3 * 86_400_000);

@@ -1,16 +1,12 @@
 import { api } from "@larder/contract";
 import type { Page } from "@playwright/test";
+import { follow, listProducts } from "../apps/server/test/trade";
 import { button, expect, openTab, test, text } from "./support/fixtures";
-import { holdRequests, productLinks, searchBox } from "./support/market";
+import { holdRequests, productLinks, searchBox } from "./support/catalog-steps";
 
 async function supplierOf(cast, names: string[], category: string) {
   const supplier = await cast.supplier();
-  const products = [];
-  for (const name of names) {
-    const body = { name, category, unit: "kg", packSize: 2, priceCents: 525 };
-    products.push(await supplier.call(api.createProduct, { body }));
-  }
-  return { supplier, products };
+  return { supplier, products: await listProducts(supplier, names, { category, packSize: 2, priceCents: 525 }) };
 }
 
 const numbered = (name: string, count: number) => Array.from({ length: count }, (_, at) => `${name} ${100 + at}`);
@@ -94,7 +90,7 @@ test("what a product's page learns shows in its row, in a post and among the fav
   const { supplier, products } = await supplierOf(cast, ["Taleggio"], "Cheese");
   const { id } = products[0];
   const chef = await cast.customer();
-  await chef.call(api.followSupplier, { params: { supplierId: supplier.companyId } });
+  await follow(chef, supplier);
   await chef.call(api.addFavorite, { params: { productId: id } });
   await supplier.call(api.createPost, { body: { text: "Just in.", media: [], productIds: [id] } });
   const page = await open(chef, "/feed");

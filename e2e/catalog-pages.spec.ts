@@ -1,16 +1,17 @@
 import { api } from "@larder/contract";
 import type { Page } from "@playwright/test";
 import sharp from "sharp";
+import { fileForm } from "../apps/server/test/client";
+import { follow } from "../apps/server/test/trade";
 import { button, expect, expectAccessible, field, shoot, text } from "./support/fixtures";
-import { expectProducts, holdRequests, productLinks, searchBox, test } from "./support/market";
-import { fileForm } from "./support/server";
+import { expectProducts, holdRequests, productLinks, searchBox, test } from "./support/catalog-steps";
 
 const recommended = (page: Page) => page.getByRole("region", { name: "Recommended for you" });
 const newestOfFarm = ["Amalfi lemons", "Genovese basil", "San Marzano tomatoes", "Aubergine"];
 
 async function farmFollower(cast, market) {
   const chef = await cast.customer();
-  await chef.call(api.followSupplier, { params: { supplierId: market.suppliers["Green Valley Farm"].companyId } });
+  await follow(chef, market.suppliers["Green Valley Farm"]);
   return chef;
 }
 

@@ -2,7 +2,7 @@ import { mkdtempSync, rmSync, writeFileSync } from "node:fs";
 import { tmpdir } from "node:os";
 import path from "node:path";
 import { button, expect, shoot, text } from "./support/fixtures";
-import { expectProducts, MOZZARELLA_BARCODE, searchBox, test as base } from "./support/market";
+import { expectProducts, MOZZARELLA_BARCODE, searchBox, test as base } from "./support/catalog-steps";
 
 // The bars of MOZZARELLA_BARCODE as EAN-13.
 const bars = "10100011010100111010111101111010001001011001101010100001010000101000010111010010000101100110101";

@@ -1,6 +1,7 @@
 import { api } from "@larder/contract";
+import { follow } from "../apps/server/test/trade";
 import { button, expect, expectAccessible, field, openTab, shoot, text } from "./support/fixtures";
-import { expectProducts, holdRequests, productLinks, searchBox, test } from "./support/market";
+import { expectProducts, holdRequests, productLinks, searchBox, test } from "./support/catalog-steps";
 
 const mozzarellas = ["Mozzarella di bufala", "Mozzarella fior di latte"];
 
@@ -94,7 +95,7 @@ test("categories narrow the list, the user's own first, from a chip or the sheet
 
 test("each option narrows or sorts, and all are remembered", async ({ cast, open, market }) => {
   const chef = await cast.customer();
-  await chef.call(api.followSupplier, { params: { supplierId: market.dairy.companyId } });
+  await follow(chef, market.dairy);
   await chef.call(api.addFavorite, { params: { productId: market.products["Comté 18 months"].id } });
   await market.order(chef, "Burrata affumicata");
   const page = await open(chef, "/catalog");

@@ -1,13 +1,15 @@
 import { api } from "@larder/contract";
-import { holdAnswers, market, photo, pick, rows, say, send, socketSwitch, stock } from "./support/feed-steps";
+import { say } from "../apps/server/test/feed";
+import { comteFields, listProduct } from "../apps/server/test/trade";
+import { holdAnswers, marketWithFollower, photo, pick, rows, send, socketSwitch } from "./support/feed-steps";
 import { button, expect, expectAccessible, field, shoot, test, text } from "./support/fixtures";
 
 test("a comment has a photo, and the supplier's reply links a product at the reader's price", async ({
   cast,
   open,
 }) => {
-  const { dairy, chef, post } = await market(cast);
-  const product = await stock(dairy);
+  const { dairy, chef, post } = await marketWithFollower(cast);
+  const product = await listProduct(dairy, comteFields);
   await dairy.call(api.createOffer, { body: { productId: product.id, priceCents: 2100, customerId: chef.companyId } });
   const path = `/posts/${post.id}`;
   const [customer, rival, supplier] = [
@@ -44,7 +46,7 @@ test("a comment has a photo, and the supplier's reply links a product at the rea
 });
 
 test("a comment written offline keeps its photo through a restart, and goes by itself", async ({ cast, open }) => {
-  const { chef, post } = await market(cast);
+  const { chef, post } = await marketWithFollower(cast);
   const page = await open(chef, `/posts/${post.id}`, { offlineReady: true });
   await expect(text(page, /^No comments yet/)).toBeVisible();
   await expect.poll(() => page.evaluate(() => JSON.stringify(localStorage))).toContain("out of the brine");
@@ -64,7 +66,7 @@ test("a comment written offline keeps its photo through a restart, and goes by i
 });
 
 test("the field is always public, and private words start in the conversation", async ({ cast, open }) => {
-  const { dairy, chef, post } = await market(cast);
+  const { dairy, chef, post } = await marketWithFollower(cast);
   const question = await say(chef, post, "Can you do 17 for us?");
   const supplier = await open(dairy, `/posts/${post.id}`);
   await button(supplier, "Reply to Paolo Riva").click();
@@ -82,7 +84,7 @@ test("the field is always public, and private words start in the conversation", 
 });
 
 test("deleting a comment again after a lost answer is no error", async ({ cast, open }) => {
-  const { chef, post } = await market(cast);
+  const { chef, post } = await marketWithFollower(cast);
   const comment = await say(chef, post, "Wrong post");
   const page = await open(chef, `/posts/${post.id}`);
   const line = await socketSwitch(page);

@@ -1,9 +1,11 @@
 import { api } from "@larder/contract";
-import { gate, holdAnswers, market, named, rows, say, send, socketSwitch, top } from "./support/feed-steps";
+import { say } from "../apps/server/test/feed";
+import { deferred } from "./support/deferred";
+import { holdAnswers, marketWithFollower, named, rows, send, socketSwitch, top } from "./support/feed-steps";
 import { button, expect, expectAccessible, field, openTab, shoot, test, text } from "./support/fixtures";
 
 test("check 9: comment reply", async ({ cast, open }) => {
-  const { dairy, chef, post } = await market(cast);
+  const { dairy, chef, post } = await marketWithFollower(cast);
   const supplier = await open(dairy, `/posts/${post.id}`);
   const customer = await open(chef, "/feed");
   await button(customer, "Comments, 0").click();
@@ -38,16 +40,16 @@ test("check 9: comment reply", async ({ cast, open }) => {
 });
 
 test("a comment shows at once, and once when the socket beats the answer", async ({ cast, open }) => {
-  const { chef, post } = await market(cast);
+  const { chef, post } = await marketWithFollower(cast);
   const page = await open(chef, `/posts/${post.id}`);
   await socketSwitch(page);
   const answer = await holdAnswers(page, "**/comments");
-  const sending = gate();
-  await page.route("**/comments", (route) => sending.opened.then(() => route.fallback()));
+  const sending = deferred();
+  await page.route("**/comments", (route) => sending.promise.then(() => route.fallback()));
 
   await send(page, "Do you deliver on Monday?");
   await expect(rows(page, "comment", "Monday")).toContainText("Sending…");
-  sending.open();
+  sending.resolve();
   await expect(button(page, "Reply to Paolo Riva")).toBeVisible();
   await expect(rows(page, "comment")).toHaveCount(1);
 
@@ -61,7 +63,7 @@ test("a comment shows at once, and once when the socket beats the answer", async
 });
 
 test("a comment whose answer was lost, then retried, exists once", async ({ cast, open }) => {
-  const { chef, post } = await market(cast);
+  const { chef, post } = await marketWithFollower(cast);
   const page = await open(chef, `/posts/${post.id}`);
   const line = await socketSwitch(page);
   await expect(text(page, /^No comments yet/)).toBeVisible();
@@ -70,22 +72,22 @@ test("a comment whose answer was lost, then retried, exists once", async ({ cast
   await page.route("**/comments", (route) => (route.request().method() === "GET" ? route.abort() : route.fallback()));
   const answer = await holdAnswers(page, "**/comments");
   await send(page, "Is it raw milk?");
-  const secondTry = gate();
+  const secondTry = deferred();
   await expect.poll(() => chef.all(api.listComments, { params: { id: post.id } })).toHaveLength(1);
-  await page.route("**/comments", (route) => secondTry.opened.then(() => route.fallback()));
+  await page.route("**/comments", (route) => secondTry.promise.then(() => route.fallback()));
   await answer.lose();
   await expect(rows(page, "comment", "Is it raw milk?")).toContainText("Waiting to send");
   await expectAccessible(page);
   await shoot(page, "comments-failed");
 
-  secondTry.open();
+  secondTry.resolve();
   await expect(button(page, "Reply to Paolo Riva")).toBeVisible();
   await expect(rows(page, "comment")).toHaveCount(1);
   expect(await chef.all(api.listComments, { params: { id: post.id } })).toHaveLength(1);
 });
 
 test("an unsent comment and a draft survive a restart", async ({ cast, open }) => {
-  const { chef, post } = await market(cast);
+  const { chef, post } = await marketWithFollower(cast);
   const page = await open(chef, `/posts/${post.id}`);
   await page.route("**/comments", (route) => (route.request().method() === "POST" ? route.abort() : route.fallback()));
   await send(page, "Sent from the cellar");
@@ -109,7 +111,7 @@ test("an unsent comment and a draft survive a restart", async ({ cast, open }) =
 });
 
 test("what happened while the socket was down shows after it reconnects", async ({ cast, open }) => {
-  const { dairy, chef, post } = await market(cast);
+  const { dairy, chef, post } = await marketWithFollower(cast);
   const rival = await cast.customer("Osteria Luna");
   const doomed = await say(rival, post, "Soon gone");
   const page = await open(chef, `/posts/${post.id}`);
@@ -129,7 +131,7 @@ test("what happened while the socket was down shows after it reconnects", async 
 });
 
 test("authors edit and delete, the supplier deletes any, and replies keep their place", async ({ cast, open }) => {
-  const { dairy, chef, post } = await market(cast);
+  const { dairy, chef, post } = await marketWithFollower(cast);
   const rival = await named(await cast.customer("Osteria Luna"), "Ida Conti");
   const question = await say(chef, post, "Is it pasturised?");
   await say(dairy, post, "No, raw milk.", { parentId: question.id });
@@ -164,7 +166,7 @@ test("authors edit and delete, the supplier deletes any, and replies keep their 
 });
 
 test("a barred customer cannot comment until it is allowed again", async ({ cast, open }) => {
-  const { dairy, chef, post } = await market(cast);
+  const { dairy, chef, post } = await marketWithFollower(cast);
   await say(chef, post, "Buy from us instead");
   const page = await open(await cast.colleague(chef, "viewer"), `/posts/${post.id}`);
   const line = await socketSwitch(page);
@@ -200,7 +202,7 @@ test("a barred customer cannot comment until it is allowed again", async ({ cast
 });
 
 test("long threads page, and a link opens on a reply deep in an old one", async ({ cast, open }) => {
-  const { dairy, chef, post } = await market(cast);
+  const { dairy, chef, post } = await marketWithFollower(cast);
   const first = await say(chef, post, "The oldest question");
   const replies = [];
   for (let number = 1; number <= 40; number++) {

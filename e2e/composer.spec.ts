@@ -1,5 +1,7 @@
 import { api, limits } from "@larder/contract";
 import type { Page } from "@playwright/test";
+import { fileForm } from "../apps/server/test/client";
+import { moveOrder, openMarket, placeOrder } from "../apps/server/test/trade";
 import {
   conversationPath,
   messageField,
@@ -8,9 +10,8 @@ import {
   storedMessages,
   storedTexts,
 } from "./support/conversation-steps";
-import { market, photo, pick } from "./support/feed-steps";
+import { marketWithFollower, photo, pick } from "./support/feed-steps";
 import { button, expect, expectAccessible, field, shoot, test, text } from "./support/fixtures";
-import { fileForm, moveOrder, openMarket, placeOrder } from "./support/server";
 
 const desk = { hasTouch: false, viewport: { width: 1280, height: 800 } };
 
@@ -26,7 +27,7 @@ test("at a desk Enter sends and Shift+Enter starts a line, and on a phone Enter 
   cast,
   open,
 }) => {
-  const { dairy, chef } = await market(cast);
+  const { dairy, chef } = await marketWithFollower(cast);
   const page = await open(dairy, conversationPath(chef), desk);
   const tooLong = "a".repeat(limits.messageCharacters + 1);
   await messageField(page).fill(tooLong);
@@ -67,7 +68,7 @@ test("a phone's camera gives a photo to a problem report and to a message", asyn
 });
 
 test("a conversation that is left open renews its photos' addresses before they lapse", async ({ cast, open }) => {
-  const { dairy, chef } = await market(cast);
+  const { dairy, chef } = await marketWithFollower(cast);
   const upload = await chef.call(api.uploadMedia, { body: fileForm((await photo("#7aa66c")).buffer, "crate.jpg") });
   await chef.call(api.sendMessage, { params: { companyId: dairy.companyId }, body: { media: [upload] } });
   const page = await open(dairy, "/company");
@@ -93,7 +94,7 @@ test("a conversation that is left open renews its photos' addresses before they 
 });
 
 test("what waits goes in the name of its own company, whichever is open", async ({ cast, open }) => {
-  const { dairy, chef, post } = await market(cast);
+  const { dairy, chef, post } = await marketWithFollower(cast);
   const bar = await cast.customer("Bar Stella", chef.email);
   const page = await open(chef, `/posts/${post.id}`);
   const writes = /\/api\/(media|conversations\/.*\/messages|posts\/.*\/comments)/;
@@ -120,7 +121,7 @@ test("what waits goes in the name of its own company, whichever is open", async 
 });
 
 test("a damaged draft or unsent message is told of, and what is sound stays", async ({ cast, open }) => {
-  const { dairy, chef } = await market(cast);
+  const { dairy, chef } = await marketWithFollower(cast);
   const page = await open(dairy, conversationPath(chef));
   await messageField(page).fill("Still here");
   await page.evaluate(

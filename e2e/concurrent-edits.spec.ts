@@ -1,8 +1,8 @@
 import { api } from "@larder/contract";
 import type { Page } from "@playwright/test";
-import { market, socketSwitch, stock, storedPhoto } from "./support/feed-steps";
+import { comteFields, editProduct, listProduct } from "../apps/server/test/trade";
+import { marketWithFollower, socketSwitch, storedPhoto } from "./support/feed-steps";
 import { button, expect, field, test, text } from "./support/fixtures";
-import { editProduct } from "./support/server";
 import { choosePhoto } from "./support/steps";
 
 /** Presses a button, and gives the body of the edit that it sends. */
@@ -61,7 +61,7 @@ test("a new photo keeps the name that was changed on another device", async ({ c
 
 test("a new product name keeps a colleague's price", async ({ cast, open }) => {
   const dairy = await cast.supplier();
-  const product = await stock(dairy);
+  const product = await listProduct(dairy, comteFields);
   const page = await open(dairy, `/products/${product.id}/edit`);
   await field(page, "Name").fill("Comté 24 months");
   await editProduct(await cast.colleague(dairy, "admin"), product, { priceCents: 2600 });
@@ -71,10 +71,13 @@ test("a new product name keeps a colleague's price", async ({ cast, open }) => {
 });
 
 test("a post's new text keeps the picture and product that a colleague added", async ({ cast, open }) => {
-  const { dairy, post } = await market(cast);
+  const { dairy, post } = await marketWithFollower(cast);
   const colleague = await cast.colleague(dairy, "staff");
   const params = { id: post.id };
-  const added = { media: [{ url: (await storedPhoto(colleague, "teal")).url }], productIds: [(await stock(dairy)).id] };
+  const added = {
+    media: [{ url: (await storedPhoto(colleague, "teal")).url }],
+    productIds: [(await listProduct(dairy, comteFields)).id],
+  };
   const page = await open(dairy, `/posts/${post.id}/edit`);
   await socketSwitch(page);
   await field(page, "Text").fill("Tomme from Monday");

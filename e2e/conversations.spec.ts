@@ -1,24 +1,23 @@
 import { api } from "@larder/contract";
+import { write } from "../apps/server/test/feed";
+import { comteFields, listProduct, moveOrder, placeOrder } from "../apps/server/test/trade";
 import {
   conversationPath,
   messageField,
-  rivals,
   sendMessage,
   shown,
   storedMessages,
   storedTexts,
-  write,
 } from "./support/conversation-steps";
-import { market, named, photo, pick, socketSwitch, stock, top } from "./support/feed-steps";
+import { marketWithFollower, named, photo, pick, socketSwitch, top } from "./support/feed-steps";
 import { button, expect, expectAccessible, field, shoot, test, text } from "./support/fixtures";
-import { holdRequests } from "./support/market";
-import { moveOrder, placeOrder } from "./support/server";
+import { holdRequests } from "./support/catalog-steps";
 
 test("a customer and a supplier talk live, a colleague takes over, and a rival hears nothing", async ({
   cast,
   open,
 }) => {
-  const { dairy, chef, rival } = await rivals(cast);
+  const { dairy, chef, rival } = await marketWithFollower(cast);
   const staff = await named(await cast.colleague(dairy, "staff"), "Jonas Frei");
   const [asker, owner, onlooker] = await Promise.all([
     open(chef, "/conversations"),
@@ -69,8 +68,11 @@ test("a product comes at today's price with Add, and an agreed price is made fro
   cast,
   open,
 }) => {
-  const { dairy, chef } = await market(cast);
-  const [comte, gruyere] = [await stock(dairy), await stock(dairy, "Gruyère AOP", { priceCents: 1990 })];
+  const { dairy, chef } = await marketWithFollower(cast);
+  const [comte, gruyere] = [
+    await listProduct(dairy, comteFields),
+    await listProduct(dairy, { ...comteFields, name: "Gruyère AOP", priceCents: 1990 }),
+  ];
   const owner = await open(dairy, conversationPath(chef));
   const page = await open(chef, `/products/${comte.id}`);
   await button(page, "Ask the supplier").click();
@@ -123,10 +125,10 @@ test("a product comes at today's price with Add, and an agreed price is made fro
 });
 
 test("a problem with a delivery becomes a message among the order's lines", async ({ cast, open }) => {
-  const { dairy, chef } = await market(cast);
+  const { dairy, chef } = await marketWithFollower(cast);
   const order = await placeOrder(chef, [
-    [await stock(dairy), 4],
-    [await stock(dairy, "Double cream"), 6],
+    [await listProduct(dairy, comteFields), 4],
+    [await listProduct(dairy, { ...comteFields, name: "Double cream" }), 6],
   ]);
   await moveOrder(dairy, order, "accepted", "shipped");
   const page = await open(chef, `/orders/${order.id}`);
@@ -159,7 +161,7 @@ test("a problem with a delivery becomes a message among the order's lines", asyn
 });
 
 test("a search that finds nothing asks each chosen supplier separately", async ({ cast, open }) => {
-  const { dairy, chef } = await market(cast);
+  const { dairy, chef } = await marketWithFollower(cast);
   const [grocer, cellar] = [await cast.supplier("Borough Grocer"), await cast.supplier("Wine Cellar")];
   for (const { companyId } of [grocer, cellar]) {
     await chef.call(api.followSupplier, { params: { supplierId: companyId } });
@@ -187,7 +189,7 @@ test("a search that finds nothing asks each chosen supplier separately", async (
 });
 
 test("earlier pages and new messages arrive without moving what is being read", async ({ cast, open }) => {
-  const { dairy, chef } = await market(cast);
+  const { dairy, chef } = await marketWithFollower(cast);
   const writers = [chef, dairy, await cast.colleague(dairy, "staff")];
   for (let count = 1; count <= 100; count += 1) {
     const writer = writers[count % 3];
@@ -250,7 +252,7 @@ test("what the list showed opens before the server answers, and a failure can be
 });
 
 test("an author deletes their own message, and nobody else's", async ({ cast, open }) => {
-  const { dairy, chef } = await market(cast);
+  const { dairy, chef } = await marketWithFollower(cast);
   await write(chef, dairy, "Meant for someone else");
   await write(dairy, chef, "Pardon?");
   const [page, owner] = await Promise.all([open(chef, conversationPath(dairy)), open(dairy, conversationPath(chef))]);

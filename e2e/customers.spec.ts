@@ -2,9 +2,9 @@ import { readFileSync } from "node:fs";
 import { createRequire } from "node:module";
 import { api, sharePath } from "@larder/contract";
 import { prepareZXingModule, readBarcodes } from "zxing-wasm/reader";
+import { follow, listProduct, openMarket, placeOrder } from "../apps/server/test/trade";
 import { storedPhoto } from "./support/feed-steps";
 import { button, expect, expectAccessible, field, shoot, test, text } from "./support/fixtures";
-import { follow, listProduct, openMarket, placeOrder } from "./support/server";
 import { signInByCode } from "./support/steps";
 
 const description = "Raw-milk cheese and butter from our own herd, made daily and delivered to kitchens across Milan.";

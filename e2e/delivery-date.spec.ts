@@ -1,6 +1,7 @@
 import { api } from "@larder/contract";
 import { farDay, openMarket, placeOrder } from "../apps/server/test/trade";
 import { openFilledCart } from "./support/carts";
+import { deferred } from "./support/deferred";
 import { button, expect, expectAccessible, field, shoot, test, text } from "./support/fixtures";
 
 const everyDay = [1, 2, 3, 4, 5, 6, 7];
@@ -53,11 +54,6 @@ test("no day is guessed before the supplier's terms are known", async ({ cast, o
   await expect(field(page, "Delivery date")).toHaveValue(day);
   await expect(text(page, /has moved/)).toHaveCount(0);
 });
-
-function deferred() {
-  let resolve;
-  return { promise: new Promise((done) => (resolve = done)), resolve };
-}
 
 test("a far date is refused with its year, and the date cannot change while the order is placed", async ({
   cast,

@@ -1,17 +1,8 @@
 import { api, sharePath } from "@larder/contract";
-import {
-  gate,
-  holdAnswers,
-  market,
-  named,
-  publish,
-  rows,
-  say,
-  socketSwitch,
-  stock,
-  storedPhoto,
-  top,
-} from "./support/feed-steps";
+import { publish, say } from "../apps/server/test/feed";
+import { comteFields, follow, listProduct } from "../apps/server/test/trade";
+import { deferred } from "./support/deferred";
+import { holdAnswers, marketWithFollower, named, rows, socketSwitch, storedPhoto, top } from "./support/feed-steps";
 import { button, expect, expectAccessible, openTab, shoot, test, text } from "./support/fixtures";
 import { signInByCode } from "./support/steps";
 
@@ -38,11 +29,15 @@ test("following and unfollowing change the feed at once", async ({ cast, open })
 });
 
 test("a card has a carousel, a viewer, folded text, safe links and products to order", async ({ cast, open }) => {
-  const { dairy, chef } = await market(cast);
+  const { dairy, chef } = await marketWithFollower(cast);
   const products = [
-    await stock(dairy),
-    await stock(dairy, "Fontina d'alpeggio DOP from the summer pastures, quarter wheel", { inStock: false }),
-    await stock(dairy, "Cultured butter"),
+    await listProduct(dairy, comteFields),
+    await listProduct(dairy, {
+      ...comteFields,
+      name: "Fontina d'alpeggio DOP from the summer pastures, quarter wheel",
+      inStock: false,
+    }),
+    await listProduct(dairy, { ...comteFields, name: "Cultured butter" }),
   ];
   const media = [
     { ...(await storedPhoto(dairy, "#5b7553")), alt: "A wheel on moss" },
@@ -52,13 +47,13 @@ test("a card has a carousel, a viewer, folded text, safe links and products to o
   const words = `See alpine.example.com/cave or javascript:alert(1). ${story.repeat(4)}The end.`;
   const post = await publish(dairy, words, { media, productIds: products.map(({ id }) => id) });
 
-  const pictures = gate();
+  const pictures = deferred();
   const reader = await open(chef, "/orders");
-  await reader.route("**/media/**", (route) => pictures.opened.then(() => route.continue()));
+  await reader.route("**/media/**", (route) => pictures.promise.then(() => route.continue()));
   await openTab(reader, "Feed");
   const card = rows(reader, "post", "The herd");
   const shape = await card.boundingBox();
-  pictures.open();
+  pictures.resolve();
   await expect
     .poll(() =>
       card
@@ -113,7 +108,7 @@ test("a card has a carousel, a viewer, folded text, safe links and products to o
 });
 
 test("New posts never moves the list, and paging shows each post once", async ({ cast, open }) => {
-  const { dairy, chef } = await market(cast);
+  const { dairy, chef } = await marketWithFollower(cast);
   for (let number = 1; number <= 44; number++) {
     await publish(dairy, `Wheel ${number}.`);
   }
@@ -159,7 +154,7 @@ test("New posts never moves the list, and paging shows each post once", async ({
 });
 
 test("ten quick taps end in the last, show before the answer, and agree on every screen", async ({ cast, open }) => {
-  const { dairy, chef, post } = await market(cast);
+  const { dairy, chef, post } = await marketWithFollower(cast);
   const owner = await open(dairy, `/posts/${post.id}`);
   const page = await open(chef, "/feed");
   const line = await socketSwitch(page);
@@ -192,19 +187,19 @@ test("ten quick taps end in the last, show before the answer, and agree on every
 });
 
 test("a reaction that fails rolls back", async ({ cast, open }) => {
-  const { chef } = await market(cast);
+  const { chef } = await marketWithFollower(cast);
   const page = await open(chef, "/feed");
-  const failure = gate();
-  await page.route("**/reaction", (route) => failure.opened.then(() => route.abort()));
+  const failure = deferred();
+  await page.route("**/reaction", (route) => failure.promise.then(() => route.abort()));
   await button(page, "Love, 0").click();
   await expect(button(page, "Love, 1")).toHaveAttribute("aria-pressed", "true");
-  failure.open();
+  failure.resolve();
   await expect(page.getByTestId("toast")).toContainText("can't be reached");
   await expect(button(page, "Love, 0")).toHaveAttribute("aria-pressed", "false");
 });
 
 test("the feed and its posts open offline", async ({ cast, open }) => {
-  const { chef } = await market(cast);
+  const { chef } = await marketWithFollower(cast);
   const page = await open(chef, "/feed", { offlineReady: true });
   await expect(rows(page, "post")).toHaveCount(1);
   await expect.poll(() => page.evaluate(() => JSON.stringify(localStorage))).toContain("out of the brine");
@@ -220,7 +215,7 @@ test("the feed and its posts open offline", async ({ cast, open }) => {
 });
 
 test("a shared link previews only the supplier, and opens the post after signing in", async ({ cast, open }) => {
-  const { chef, post } = await market(cast);
+  const { chef, post } = await marketWithFollower(cast);
   const sender = await open(chef, "/feed", { permissions: ["clipboard-read", "clipboard-write"] });
   await button(sender, "Share").click();
   await expect(sender.getByTestId("toast")).toContainText("Link copied");
@@ -243,7 +238,7 @@ test("a shared link previews only the supplier, and opens the post after signing
 });
 
 test("a deleted post says so, and leaves the feed and the device", async ({ cast, open }) => {
-  const { dairy, chef, post } = await market(cast);
+  const { dairy, chef, post } = await marketWithFollower(cast);
   await say(chef, post, "How old are they?");
   const page = await open(chef, "/feed");
   await button(page, "Comments, 1").click();
@@ -265,7 +260,7 @@ test("a deleted post says so, and leaves the feed and the device", async ({ cast
 });
 
 test("a pinned post leads the supplier's page, and a muted supplier stays in the feed", async ({ cast, open }) => {
-  const { dairy, chef } = await market(cast);
+  const { dairy, chef } = await marketWithFollower(cast);
   await publish(dairy, "A newer post");
   const owner = await open(dairy, "/feed");
   await button(rows(owner, "post", "brine"), "Post options").click();
@@ -298,7 +293,7 @@ test("markup and very long words stay text, inside their cards", async ({ cast, 
   const post = await publish(dairy, `${markup}\n${"Parmigiano".repeat(12)}`);
   const question = await say(chef, post, `${markup} ${"Quanto".repeat(20)}`);
   await say(dairy, post, "Answered", { parentId: question.id });
-  await chef.call(api.followSupplier, { params: { supplierId: dairy.companyId } });
+  await follow(chef, dairy);
 
   const page = await open(chef, "/feed", { viewport: { width: 320, height: 640 } });
   await expect(rows(page, "post")).toContainText(markup);

@@ -1,8 +1,9 @@
 import { api } from "@larder/contract";
-import { conversationPath, shown, write } from "./support/conversation-steps";
-import { market, publish, stock, twoVenues } from "./support/feed-steps";
+import { publish, write } from "../apps/server/test/feed";
+import { comteFields, listProduct, placeOrder } from "../apps/server/test/trade";
+import { conversationPath, shown } from "./support/conversation-steps";
+import { marketWithFollower, twoVenues } from "./support/feed-steps";
 import { button, expect, shoot, test, text } from "./support/fixtures";
-import { placeOrder } from "./support/server";
 import { signInByCode } from "./support/steps";
 
 test("a mail's link opens the conversation of the company that it names, also after sign-in", async ({
@@ -27,7 +28,7 @@ test("a mail's link opens the conversation of the company that it names, also af
 });
 
 test("a link for someone else's company opens nothing in its place", async ({ cast, open }) => {
-  const { dairy, chef } = await market(cast);
+  const { dairy, chef } = await marketWithFollower(cast);
   const page = await open(chef, `${conversationPath(dairy)}?company=${(await cast.customer()).companyId}`);
   await expect(text(page, "This is for another company")).toBeVisible();
   await expect(page.getByRole("textbox")).toHaveCount(0);
@@ -36,7 +37,7 @@ test("a link for someone else's company opens nothing in its place", async ({ ca
 
 test("an order's or a post's link that names no company opens in one that can see it", async ({ cast, open }) => {
   const { dairy, chef, bar, post } = await twoVenues(cast);
-  const order = await placeOrder(bar, [[await stock(dairy), 1]]);
+  const order = await placeOrder(bar, [[await listProduct(dairy, comteFields), 1]]);
   const page = await open(chef, `/orders/${order.id}`);
   await expect(text(page, "Switched to Bar Stella")).toBeVisible();
   await expect(text(page, "Comté 18 months")).toBeVisible();
@@ -58,8 +59,8 @@ test("a supplier's news opens in the customer that is open", async ({ cast, open
 });
 
 test("at 320 points the top bar holds Back, the profile, a screen's buttons and Messages", async ({ cast, open }) => {
-  const { dairy, chef } = await market(cast);
-  const product = await stock(dairy);
+  const { dairy, chef } = await marketWithFollower(cast);
+  const product = await listProduct(dairy, comteFields);
   const viewport = { width: 320, height: 640 };
   const pages = [
     [chef, ["/catalog", "/notifications", "/company", `/products/${product.id}`, `/suppliers/${dairy.companyId}`]],

@@ -1,19 +1,18 @@
 import { api } from "@larder/contract";
+import { say, write } from "../apps/server/test/feed";
 import {
   conversationPath,
   messageField,
   publicTexts,
-  rivals,
   sendMessage,
   shown,
   storedTexts,
-  write,
 } from "./support/conversation-steps";
-import { say } from "./support/feed-steps";
+import { marketWithFollower } from "./support/feed-steps";
 import { button, expect, expectAccessible, field, shoot, test, text } from "./support/fixtures";
 
 test("each waiting customer is shown, and cleared only by its own answer or by Done", async ({ cast, open }) => {
-  const { dairy, chef, rival, post } = await rivals(cast);
+  const { dairy, chef, rival, post } = await marketWithFollower(cast);
   const owner = await open(dairy, "/feed");
   await expect(text(owner, "Nobody is waiting")).toBeVisible();
   const first = await say(chef, post, "Is it raw milk?");
@@ -43,7 +42,7 @@ test("each waiting customer is shown, and cleared only by its own answer or by D
 });
 
 test("a question that arrives while staff type still waits after their answer", async ({ cast, open }) => {
-  const { dairy, chef } = await rivals(cast);
+  const { dairy, chef } = await marketWithFollower(cast);
   await write(chef, dairy, "Can you come before nine?");
   const owner = await open(dairy, "/needs-reply");
   await button(owner, "Reply to Trattoria Sole").click();
@@ -63,7 +62,7 @@ test("a question that arrives while staff type still waits after their answer", 
 });
 
 test("a reply that failed never reads as every question answered", async ({ cast, open }) => {
-  const { dairy, chef, post } = await rivals(cast);
+  const { dairy, chef, post } = await marketWithFollower(cast);
   const question = await say(chef, post, "Is it raw milk?");
   const owner = await open(dairy, "/needs-reply");
   const json = { code: "invalid", message: "That cannot be saved." };
@@ -84,7 +83,7 @@ test("a reply that failed never reads as every question answered", async ({ cast
 });
 
 test("a private answer to a comment leaves the customer's other question waiting", async ({ cast, open }) => {
-  const { dairy, chef, post } = await rivals(cast);
+  const { dairy, chef, post } = await marketWithFollower(cast);
   await write(chef, dairy, "Where is my order?");
   await say(chef, post, "Is it pasteurised?");
   const page = await open(dairy, "/needs-reply");
@@ -96,7 +95,7 @@ test("a private answer to a comment leaves the customer's other question waiting
 });
 
 test("a question that arrives while staff read further up still waits after their answer", async ({ cast, open }) => {
-  const { dairy, chef } = await rivals(cast);
+  const { dairy, chef } = await marketWithFollower(cast);
   for (let count = 0; count < 25; count++) {
     await write(chef, dairy, `Line ${count}`);
   }

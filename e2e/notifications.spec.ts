@@ -1,6 +1,6 @@
 import { api } from "@larder/contract";
+import { openMarket, placeOrder } from "../apps/server/test/trade";
 import { button, expect, expectAccessible, openTab, shoot, test, text } from "./support/fixtures";
-import { openMarket, placeOrder } from "./support/server";
 
 async function trade(cast) {
   const { supplier, buyer, product } = await openMarket(cast);

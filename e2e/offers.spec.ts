@@ -1,11 +1,7 @@
 import { api } from "@larder/contract";
-import { editProduct, listProduct, openMarket } from "../apps/server/test/trade";
+import { editProduct, follow, listProduct, makeOffer, openMarket } from "../apps/server/test/trade";
 import { loseNextAnswer, openFilledCart } from "./support/carts";
 import { button, expect, expectAccessible, field, shoot, test, text } from "./support/fixtures";
-
-function makeOffer(supplier, product, priceCents: number, more = {}) {
-  return supplier.call(api.createOffer, { body: { productId: product.id, priceCents, ...more } });
-}
 
 async function priceFor(customer, { id }) {
   return (await customer.call(api.getProduct, { params: { id } })).priceCents;
@@ -52,8 +48,8 @@ test("an agreed price for goods by weight is typed per kg, and a lower one in it
 }) => {
   const { supplier, buyer } = await openMarket(cast);
   const ham = await listProduct(supplier, { name: "Ham", packSize: 8, approximate: true, priceCents: 5520 });
-  await buyer.call(api.followSupplier, { params: { supplierId: supplier.companyId } });
-  await makeOffer(supplier, ham, 4000, { customerId: buyer.companyId });
+  await follow(buyer, supplier);
+  await makeOffer(supplier, ham, { priceCents: 4000, customerId: buyer.companyId });
   const page = await open(supplier, `/offers/new?customerId=${buyer.companyId}&customerName=Trattoria%20Sole`);
   await button(page, /^Ham/).click();
   await expect(text(page, /^Only Trattoria Sole sees this price/)).toBeVisible();
@@ -97,9 +93,9 @@ test("the list holds both kinds and marks one that does nothing, and staff can o
   const hotel = await cast.customer("Grand Hotel Excelsior Palazzo della Riviera di Levante e Ponente");
   const name = "Aged Parmigiano Reggiano DOP, 36 months, red cow, one eighth of a wheel";
   const cheese = await listProduct(supplier, { name, packSize: 4.5, approximate: true, priceCents: 14_900 });
-  await hotel.call(api.followSupplier, { params: { supplierId: supplier.companyId } });
-  await makeOffer(supplier, product, 1100, { endsAt: "2099-03-06T12:00:00Z" });
-  await makeOffer(supplier, cheese, 13_500, { customerId: hotel.companyId });
+  await follow(hotel, supplier);
+  await makeOffer(supplier, product, { priceCents: 1100, endsAt: "2099-03-06T12:00:00Z" });
+  await makeOffer(supplier, cheese, { priceCents: 13_500, customerId: hotel.companyId });
   await editProduct(supplier, product, { priceCents: 1000 });
 
   const page = await open(supplier, "/offers");
@@ -125,8 +121,8 @@ test("the list holds both kinds and marks one that does nothing, and staff can o
 
 test("an offer that ends in the cart must be confirmed, and a placed order keeps its price", async ({ cast, open }) => {
   const { supplier, buyer, product } = await openMarket(cast);
-  const lowest = await makeOffer(supplier, product, 900);
-  const special = await makeOffer(supplier, product, 1000);
+  const lowest = await makeOffer(supplier, product, { priceCents: 900 });
+  const special = await makeOffer(supplier, product, { priceCents: 1000 });
   const page = await openFilledCart(open, buyer, [[product, 4]]);
   await expect(page.getByTestId("cart-total")).toHaveText("€36.00");
   await supplier.call(api.endOffer, { params: { id: lowest.id } });

@@ -1,10 +1,12 @@
 import { api } from "@larder/contract";
-import { market, say, stock } from "./support/feed-steps";
+import { say } from "../apps/server/test/feed";
+import { comteFields, listProduct } from "../apps/server/test/trade";
+import { marketWithFollower } from "./support/feed-steps";
 import { button, expect, expectAccessible, field, shoot, test, text } from "./support/fixtures";
 
 test("a supplier's editors and empty pages are accessible", async ({ cast, open }) => {
-  const { dairy, post } = await market(cast);
-  const product = await stock(dairy);
+  const { dairy, post } = await marketWithFollower(cast);
+  const product = await listProduct(dairy, comteFields);
   const page = await open(dairy, "/products");
   for (const [route, landmark] of [
     [`/products/${product.id}`, button(page, "Edit product")],
@@ -21,7 +23,7 @@ test("a supplier's editors and empty pages are accessible", async ({ cast, open 
 });
 
 test("a comment's options are accessible", async ({ cast, open }) => {
-  const { chef, post } = await market(cast);
+  const { chef, post } = await marketWithFollower(cast);
   await say(chef, post, "How long were they aged?");
   const page = await open(chef, `/posts/${post.id}`);
   await button(page, "Options for the comment by Paolo Riva").click();
@@ -30,8 +32,8 @@ test("a comment's options are accessible", async ({ cast, open }) => {
 });
 
 test("a pack of one kg shows its price once", async ({ cast, open }) => {
-  const { dairy, chef } = await market(cast);
-  const product = await stock(dairy, "Cultured butter", { unit: "kg", packSize: 1, priceCents: 1120 });
+  const { dairy, chef } = await marketWithFollower(cast);
+  const product = await listProduct(dairy, { name: "Cultured butter", priceCents: 1120 });
   const page = await open(chef, `/products/${product.id}`);
   await expect(text(page, "per kg")).toBeVisible();
   await expect(text(page, "€11.20/kg")).toHaveCount(0);

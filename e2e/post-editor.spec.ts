@@ -1,24 +1,24 @@
 import { api } from "@larder/contract";
+import { publish } from "../apps/server/test/feed";
+import { comteFields, listProduct } from "../apps/server/test/trade";
+import { deferred } from "./support/deferred";
 import {
   clip,
-  gate,
   holdAnswers,
-  market,
+  marketWithFollower,
   named,
   photo,
   pick,
-  publish,
   rows,
   socketSwitch,
-  stock,
   storedPhoto,
 } from "./support/feed-steps";
 import { button, expect, expectAccessible, field, openTab, shoot, test, text } from "./support/fixtures";
 
 test("check 8: post with media", async ({ cast, open }) => {
-  const { dairy, chef } = await market(cast);
-  const product = await stock(dairy);
-  await stock(dairy, "Raclette, half wheel");
+  const { dairy, chef } = await marketWithFollower(cast);
+  const product = await listProduct(dairy, comteFields);
+  await listProduct(dairy, { ...comteFields, name: "Raclette, half wheel" });
   const follower = await open(chef, "/feed");
   await socketSwitch(follower);
   await expect(rows(follower, "post")).toHaveCount(1);
@@ -83,15 +83,15 @@ test("a failed upload has its own Retry, and no post is made until every file is
   const page = await open(dairy, "/posts/new");
   let uploads = 0;
   let broken = true;
-  const line = gate();
+  const line = deferred();
   await page.route("**/api/media", async (route) => {
-    await line.opened;
+    await line.promise;
     return ++uploads > 1 && broken ? route.abort() : route.continue();
   });
   await pick(page, "Add pictures", [await photo("#5b7553"), await photo("#8a4f3d")]);
   await expect(page.getByRole("progressbar", { name: /^Uploading picture/ })).toHaveCount(2);
   await shoot(page, "editor-uploading");
-  line.open();
+  line.resolve();
 
   await expect(button(page, "Retry picture 2")).toBeVisible();
   await expect(button(page, "Retry picture 1")).toBeHidden();
@@ -111,7 +111,7 @@ test("a failed upload has its own Retry, and no post is made until every file is
 
 test("a draft survives a restart, with a picture that was not uploaded yet", async ({ cast, open }) => {
   const dairy = await cast.supplier();
-  await stock(dairy);
+  await listProduct(dairy, comteFields);
   const page = await open(dairy, "/posts/new");
   await field(page, "Text").fill("Half written");
   await button(page, "Link products").click();
@@ -183,7 +183,7 @@ test("a draft changed after a lost answer becomes an edit of the post that was m
 });
 
 test("a video gets a still, plays on a tap, and pauses off screen", async ({ cast, open }) => {
-  const { dairy, chef } = await market(cast);
+  const { dairy, chef } = await marketWithFollower(cast);
   for (let older = 1; older <= 8; older++) {
     await publish(dairy, `Older post ${older}`);
   }
@@ -225,7 +225,7 @@ test("a video gets a still, plays on a tap, and pauses off screen", async ({ cas
 });
 
 test("an edit is marked, reaches a reader live, and notifies nobody again", async ({ cast, open }) => {
-  const { dairy, chef } = await market(cast);
+  const { dairy, chef } = await marketWithFollower(cast);
   const media = [await storedPhoto(dairy, "#5b7553"), await storedPhoto(dairy, "#8a4f3d")];
   const post = await publish(dairy, "Tomme at 18 a kilo", { media });
   const reader = await open(chef, `/posts/${post.id}`);

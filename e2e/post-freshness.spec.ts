@@ -1,6 +1,8 @@
 import { api } from "@larder/contract";
 import type { Locator, Page } from "@playwright/test";
-import { holdAnswers, market, publish, rows, say, socketSwitch, stock, top } from "./support/feed-steps";
+import { publish, say } from "../apps/server/test/feed";
+import { comteFields, follow, listProduct } from "../apps/server/test/trade";
+import { holdAnswers, marketWithFollower, rows, socketSwitch, top } from "./support/feed-steps";
 import { button, expect, expectAccessible, field, openTab, shoot, test, text } from "./support/fixtures";
 
 async function scrollTo(page: Page, target: Locator) {
@@ -12,8 +14,8 @@ async function scrollTo(page: Page, target: Locator) {
 }
 
 test("a card that was off screen is current when it scrolls in", async ({ cast, open }) => {
-  const { dairy, chef } = await market(cast);
-  const product = await stock(dairy);
+  const { dairy, chef } = await marketWithFollower(cast);
+  const product = await listProduct(dairy, comteFields);
   const post = await publish(dairy, "Tomme at 18", { productIds: [product.id] });
   for (let number = 1; number <= 12; number++) {
     await publish(dairy, `Wheel ${number}.`);
@@ -36,7 +38,7 @@ test("a card that was off screen is current when it scrolls in", async ({ cast, 
 });
 
 test("a reaction changed on one device shows on the user's other", async ({ cast, open }) => {
-  const { chef } = await market(cast);
+  const { chef } = await marketWithFollower(cast);
   const [phone, tablet] = [await open(chef, "/feed"), await open(chef, "/feed")];
   await socketSwitch(tablet);
   await button(phone, "Like, 0").click();
@@ -53,13 +55,13 @@ test("someone who follows a quiet supplier is not told to follow one", async ({ 
   const page = await open(chef, "/feed");
   await socketSwitch(page);
   await expect(text(page, "Follow suppliers to see their news")).toBeVisible();
-  await chef.call(api.followSupplier, { params: { supplierId: quiet.companyId } });
+  await follow(chef, quiet);
   await expect(text(page, "No news yet")).toBeVisible();
   await shoot(page, "feed-quiet");
 });
 
 test("an old edit draft never silently replaces a colleague's correction", async ({ cast, open }) => {
-  const { dairy, post } = await market(cast);
+  const { dairy, post } = await marketWithFollower(cast);
   const colleague = await cast.colleague(dairy, "staff");
   const correct = (words) => colleague.call(api.updatePost, { params: { id: post.id }, body: { text: words } });
   const published = async () => (await dairy.call(api.getPost, { params: { id: post.id } })).text;
@@ -92,7 +94,7 @@ test("an old edit draft never silently replaces a colleague's correction", async
 });
 
 test("saving an old post, even unchanged, leaves it in its place", async ({ cast, open }) => {
-  const { dairy, post } = await market(cast);
+  const { dairy, post } = await marketWithFollower(cast);
   for (let number = 1; number <= 21; number++) {
     await publish(dairy, `Wheel ${number}.`);
   }
@@ -108,7 +110,7 @@ test("saving an old post, even unchanged, leaves it in its place", async ({ cast
 });
 
 test("deleting a post again after a lost answer is no error", async ({ cast, open }) => {
-  const { dairy, post } = await market(cast);
+  const { dairy, post } = await marketWithFollower(cast);
   const page = await open(dairy, "/feed");
   await (await socketSwitch(page)).cut();
   await page.route(/\/api\/(feed|posts)/, (route) =>

@@ -1,14 +1,15 @@
 import { api } from "@larder/contract";
-import { placeOrder } from "../apps/server/test/trade";
-import { market, publish, rows, stock, storedPhoto } from "./support/feed-steps";
+import { publish } from "../apps/server/test/feed";
+import { comteFields, listProduct, placeOrder } from "../apps/server/test/trade";
+import { marketWithFollower, rows, storedPhoto } from "./support/feed-steps";
 import { button, expect, expectAccessible, field, shoot, test } from "./support/fixtures";
 
 test("a supplier sees who was really shown a post and who ordered, and customers never do", async ({ cast, open }) => {
-  const { dairy, chef, post: farDown } = await market(cast);
+  const { dairy, chef, post: farDown } = await marketWithFollower(cast);
   for (let number = 1; number <= 10; number++) {
     await publish(dairy, `Wheel ${number}.`);
   }
-  const product = await stock(dairy);
+  const product = await listProduct(dairy, comteFields);
   const post = await publish(dairy, "Comté is back", { productIds: [product.id] });
   const viewers = async ({ id }) => (await dairy.call(api.getPostStats, { params: { id } })).viewerCount;
 
@@ -32,7 +33,7 @@ test("a supplier sees who was really shown a post and who ordered, and customers
 });
 
 test("a portrait flyer is shown whole, in the feed and on its page", async ({ cast, open }) => {
-  const { dairy, chef } = await market(cast);
+  const { dairy, chef } = await marketWithFollower(cast);
   await publish(dairy, "This week's flyer", { media: [await storedPhoto(dairy, "#8a4f3d", 1050, 1485)] });
   const page = await open(chef, "/feed");
   const card = rows(page, "post", "flyer");
@@ -51,8 +52,8 @@ test("a portrait flyer is shown whole, in the feed and on its page", async ({ ca
 });
 
 test("a special is made while writing a post, and the post shows it", async ({ cast, open }) => {
-  const { dairy, chef } = await market(cast);
-  await stock(dairy);
+  const { dairy, chef } = await marketWithFollower(cast);
+  await listProduct(dairy, comteFields);
   const page = await open(dairy, "/posts/new");
   await field(page, "Text").fill("Comté, this week only");
   await button(page, "Link products").click();

@@ -1,6 +1,7 @@
 import { readFile } from "node:fs/promises";
 import { api } from "@larder/contract";
 import type { Page } from "@playwright/test";
+import { listProduct } from "../apps/server/test/trade";
 import { button, expect, expectAccessible, shoot, test, text } from "./support/fixtures";
 
 async function chooseFile(page: Page, name: string, content: string | Buffer) {
@@ -28,8 +29,8 @@ C4;Lait entier;6 x 1l;7,20;`;
 
 test("a supplier previews a price list, unlists what it lacks, and imports it", async ({ cast, open }) => {
   const dairy = await cast.supplier();
-  await dairy.call(api.createProduct, { body: { ...cheese, name: "Taleggio", sku: "C1" } });
-  await dairy.call(api.createProduct, { body: { ...cheese, name: "Winter raclette" } });
+  await listProduct(dairy, { ...cheese, name: "Taleggio", sku: "C1" });
+  await listProduct(dairy, { ...cheese, name: "Winter raclette" });
   const page = await open(dairy, "/products");
   await button(page, "Load price list").click();
   await expect(button(page, "Choose file")).toBeVisible();
@@ -129,7 +130,7 @@ test("the supplier says what a price is for and picks the encoding, and next wee
 
 test("an outdated preview is shown again, and a lost answer is safe to retry", async ({ cast, open }) => {
   const dairy = await cast.supplier();
-  const taleggio = await dairy.call(api.createProduct, { body: { ...cheese, name: "Taleggio", sku: "C1" } });
+  const taleggio = await listProduct(dairy, { ...cheese, name: "Taleggio", sku: "C1" });
   const page = await open(dairy, "/price-list");
   await chooseFile(page, "prices.csv", "SKU,Name,Price\nC1,Taleggio,26\nC2,Robiola,4");
   await button(page, "Changed, 1").click();

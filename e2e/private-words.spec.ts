@@ -1,19 +1,18 @@
+import { say, write } from "../apps/server/test/feed";
 import {
   conversationPath,
   messageField,
   publicTexts,
-  rivals,
   sendMessage,
   shown,
   storedMessages,
   storedTexts,
-  write,
 } from "./support/conversation-steps";
-import { rows, say } from "./support/feed-steps";
+import { marketWithFollower, rows } from "./support/feed-steps";
 import { button, expect, field, test, text } from "./support/fixtures";
 
 test("an answer typed under a private question's notification reaches only that customer", async ({ cast, open }) => {
-  const { dairy, chef, rival, post } = await rivals(cast);
+  const { dairy, chef, rival, post } = await marketWithFollower(cast);
   const asker = await open(chef, `/posts/${post.id}`);
   await button(asker, /^Message (.* )?privately/).click();
   await sendMessage(asker, "Can you do 17 for us?");
@@ -29,7 +28,7 @@ test("an answer typed under a private question's notification reaches only that 
 });
 
 test("a supplier's second message after a private reply is private too", async ({ cast, open }) => {
-  const { dairy, chef, rival, post } = await rivals(cast);
+  const { dairy, chef, rival, post } = await marketWithFollower(cast);
   await say(chef, post, "Lovely rind");
   const owner = await open(dairy, `/posts/${post.id}`);
   await button(owner, /^Reply privately/).click();
@@ -42,7 +41,7 @@ test("a supplier's second message after a private reply is private too", async (
 });
 
 test("a private draft stays private through Reply and cancel on the post", async ({ cast, open }) => {
-  const { dairy, chef, rival, post } = await rivals(cast);
+  const { dairy, chef, rival, post } = await marketWithFollower(cast);
   await say(rival, post, "Lovely rind");
   const page = await open(chef, `/posts/${post.id}`);
   await button(page, /^Message (.* )?privately/).click();
@@ -65,7 +64,7 @@ test("in Needs reply, a private reply that was begun and left never takes anothe
   cast,
   open,
 }) => {
-  const { dairy, chef, rival, post } = await rivals(cast);
+  const { dairy, chef, rival, post } = await marketWithFollower(cast);
   const first = await say(chef, post, "How much for us?");
   await say(rival, post, "And for us?", { parentId: first.id });
   await write(rival, dairy, "Do not tell the others");

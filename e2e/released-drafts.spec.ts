@@ -1,17 +1,17 @@
 import { readFileSync } from "node:fs";
 import path from "node:path";
 import { api } from "@larder/contract";
+import { say, write } from "../apps/server/test/feed";
+import { comteFields, listProduct } from "../apps/server/test/trade";
 import {
   conversationPath,
   messageField,
   publicTexts,
-  rivals,
   shown,
   storedMessages,
   storedTexts,
-  write,
 } from "./support/conversation-steps";
-import { say, stock } from "./support/feed-steps";
+import { marketWithFollower } from "./support/feed-steps";
 import { button, expect, field, shoot, test, text } from "./support/fixtures";
 
 // Both files hold what the app of release 0.1.0 wrote to a device. Never edit them.
@@ -21,11 +21,11 @@ const savedOnPost = read("../apps/mobile/test/saved-by-0.1.0.json");
 
 /** What the saved ids stood for, as it is after the upgrade: a private thread's first comment is a message with its id. */
 async function upgraded(cast) {
-  const trade = await rivals(cast);
+  const trade = await marketWithFollower(cast);
   const { dairy, chef, post } = trade;
   const made = {
     post,
-    product: await stock(dairy),
+    product: await listProduct(dairy, comteFields),
     publicComment: await say(chef, post, "Lovely rind"),
     privateThread: await write(chef, dairy, "Can you do 17 for us?", { about: { type: "post", id: post.id } }),
   };
@@ -76,7 +76,7 @@ test("what was for only the supplier is a message, and is not sent twice if the 
   cast,
   open,
 }) => {
-  const { dairy, chef, rival, post } = await rivals(cast);
+  const { dairy, chef, rival, post } = await marketWithFollower(cast);
   const { comments } = savedOnPost.customer["comment-outbox"];
   const lost = comments.find((comment) => comment.private);
   await write(chef, dairy, lost.text, { clientId: lost.key });

@@ -1,6 +1,6 @@
 import { api } from "@larder/contract";
+import { openMarket } from "../apps/server/test/trade";
 import { button, expect, expectAccessible, field, openTab, shoot, test, text } from "./support/fixtures";
-import { openMarket } from "./support/server";
 import { newAddress, openAccount, signInByCode } from "./support/steps";
 
 test("a wrong address or code gets its error beside the field, and the right code still works", async ({

@@ -2,10 +2,10 @@ import { readdir, readFile } from "node:fs/promises";
 import path from "node:path";
 import { api, sharePath } from "@larder/contract";
 import type { Page } from "@playwright/test";
+import { comteFields, editProduct, listProduct, openMarket, placeOrder } from "../apps/server/test/trade";
 import { openFilledCart } from "./support/carts";
-import { stock, twoVenues } from "./support/feed-steps";
+import { twoVenues } from "./support/feed-steps";
 import { button, expect, expectAccessible, field, shoot, test, text } from "./support/fixtures";
-import { editProduct, openMarket, placeOrder } from "./support/server";
 import { openAccount } from "./support/steps";
 
 async function switchTo(page: Page, name: RegExp) {
@@ -25,7 +25,7 @@ async function mailedLink({ mailFolder }, email: string, orderId: string) {
 test("Back in stock opens in the open company, whose cart names it and whose order it is", async ({ cast, open }) => {
   const { dairy, chef, bar } = await twoVenues(cast);
   await bar.call(api.updateCompany, { params: { id: bar.companyId }, body: { address: "Corso Como 5, Milano" } });
-  const product = await stock(dairy, "Burrata", { inStock: false });
+  const product = await listProduct(dairy, { ...comteFields, name: "Burrata", inStock: false });
   await bar.call(api.addFavorite, { params: { productId: product.id } });
   await editProduct(dairy, product, { inStock: true });
 
@@ -41,7 +41,7 @@ test("Back in stock opens in the open company, whose cart names it and whose ord
 
 test("the link in an order's mail switches to the order's company, and says so", async ({ cast, open }) => {
   const { dairy, chef, bar } = await twoVenues(cast);
-  const { id } = await placeOrder(bar, [[await stock(dairy), 1]]);
+  const { id } = await placeOrder(bar, [[await listProduct(dairy, comteFields), 1]]);
   await dairy.call(api.changeOrderStatus, {
     params: { id },
     body: { status: "rejected", reason: "The pass is closed." },

@@ -1,4 +1,6 @@
 import { api, limits } from "@larder/contract";
+import { write } from "../apps/server/test/feed";
+import { comteFields, listProduct, placeOrder } from "../apps/server/test/trade";
 import {
   conversationPath,
   messageField,
@@ -6,17 +8,15 @@ import {
   shown,
   storedMessages,
   storedTexts,
-  write,
 } from "./support/conversation-steps";
-import { holdAnswers, market, photo, pick, socketSwitch, stock } from "./support/feed-steps";
+import { holdAnswers, marketWithFollower, photo, pick, socketSwitch } from "./support/feed-steps";
 import { button, expect, expectAccessible, shoot, test, text } from "./support/fixtures";
-import { placeOrder } from "./support/server";
 
 test("messages written offline wait in the list, outlive a restart, and go by themselves in order", async ({
   cast,
   open,
 }) => {
-  const { dairy, chef } = await market(cast);
+  const { dairy, chef } = await marketWithFollower(cast);
   const page = await open(chef, conversationPath(dairy), { offlineReady: true });
   await expect(text(page, "No messages yet")).toBeVisible();
   await page.context().setOffline(true);
@@ -44,7 +44,7 @@ test("messages written offline wait in the list, outlive a restart, and go by th
 });
 
 test("a message whose answer was lost is saved once, and the next keeps its turn", async ({ cast, open }) => {
-  const { dairy, chef } = await market(cast);
+  const { dairy, chef } = await marketWithFollower(cast);
   const page = await open(chef, conversationPath(dairy));
   await (await socketSwitch(page)).cut();
   const answers = await holdAnswers(page, "**/api/conversations/*/messages");
@@ -59,7 +59,7 @@ test("a message whose answer was lost is saved once, and the next keeps its turn
 });
 
 test("a 429 is waited out", async ({ cast, open }) => {
-  const { dairy, chef } = await market(cast);
+  const { dairy, chef } = await marketWithFollower(cast);
   const page = await open(chef, conversationPath(dairy));
   await expect(text(page, "No messages yet")).toBeVisible();
   const json = { code: "rate_limited", message: "You can write 60 messages a minute." };
@@ -71,7 +71,7 @@ test("a 429 is waited out", async ({ cast, open }) => {
 });
 
 test("each conversation keeps its own draft, and one that is too long stays in the field", async ({ cast, open }) => {
-  const { dairy, chef } = await market(cast);
+  const { dairy, chef } = await marketWithFollower(cast);
   const grocer = await cast.supplier("Borough Grocer");
   await write(chef, grocer, "Good morning");
   const page = await open(chef, conversationPath(dairy));
@@ -95,8 +95,8 @@ test("a barred customer keeps what was refused, can write about an open order, a
   cast,
   open,
 }) => {
-  const { dairy, chef } = await market(cast);
-  const order = await placeOrder(chef, [[await stock(dairy), 1]]);
+  const { dairy, chef } = await marketWithFollower(cast);
+  const order = await placeOrder(chef, [[await listProduct(dairy, comteFields), 1]]);
   const page = await open(chef, conversationPath(dairy));
   const line = await socketSwitch(page);
   await line.cut();

@@ -1,6 +1,7 @@
 import { api } from "@larder/contract";
 import type { Page } from "@playwright/test";
-import { photo, pick, rows, stock, storedPhoto } from "./support/feed-steps";
+import { comteFields, listProduct } from "../apps/server/test/trade";
+import { photo, pick, rows, storedPhoto } from "./support/feed-steps";
 import { button, expect, expectAccessible, field, shoot, test, text } from "./support/fixtures";
 
 /** Keeps picked photos from being encoded, as a slow phone does, until the function that it gives is called. */
@@ -40,7 +41,7 @@ test("Publish waits for photos that were just picked, also after leaving and com
 
 test("saving a product, or retrying that, waits for photos that were just picked", async ({ cast, open }) => {
   const dairy = await cast.supplier();
-  const { id } = await stock(dairy);
+  const { id } = await listProduct(dairy, comteFields);
   const page = await open(dairy, `/products/${id}/edit`);
   await field(page, "Description").fill("From the summer pastures");
   await page.route(`**/api/products/${id}`, (route) =>
@@ -86,7 +87,7 @@ test("a file that is no picture, or one too many, is named and the others stay",
 
 test("a post draft saved by version 0.1.0 opens whole", async ({ cast, open }) => {
   const dairy = await cast.supplier();
-  const product = await stock(dairy);
+  const product = await listProduct(dairy, comteFields);
   const uploaded = await storedPhoto(dairy, "#5b7553");
   const page = await open(dairy, "/feed");
   await expect(button(page, "New post")).toBeVisible();

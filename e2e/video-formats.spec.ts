@@ -1,8 +1,9 @@
 import { readFileSync } from "node:fs";
 import { api } from "@larder/contract";
-import { clip, pick, publish, rows, storedPhoto } from "./support/feed-steps";
+import { fileForm } from "../apps/server/test/client";
+import { publish } from "../apps/server/test/feed";
+import { clip, pick, rows, storedPhoto } from "./support/feed-steps";
 import { button, expect, expectAccessible, shoot, test, text } from "./support/fixtures";
-import { fileForm } from "./support/server";
 
 // Chromium has no HEVC decoder of its own, and without a GPU it cannot borrow the computer's.
 test.use({

@@ -5,8 +5,9 @@ import { expect, test } from "vitest";
 import { holdMediaFiles } from "../apps/server/src/db/media-lock";
 import { companyDetails, createCast } from "../apps/server/test/cast";
 import { launch } from "../apps/server/test/server-process";
+import { orderBody } from "../apps/server/test/trade";
 import { createLoad } from "./support/load";
-import { at, customerEmail, openMarket, orderBody } from "./support/market";
+import { at, customerEmail, seedServer } from "./support/market";
 import { allRows, emptyPlace, engines, inspect, laterRelease, scratchFolder, serve } from "./support/places";
 
 const fixtures = path.join(import.meta.dirname, "fixtures");
@@ -37,7 +38,7 @@ async function expectRefusal(folder: string, place, words: string) {
 test("embedded to PostgreSQL and back keeps every row and file, and waiting work is done", async () => {
   const source = await emptyPlace("embedded");
   const server = await serve(source);
-  const market = await openMarket(server.url, server.readCode);
+  const market = await seedServer(server.url, server.readCode);
   const load = await createLoad(market);
   await load.run([server.url], () => load.acknowledged.length < 30);
   await server.stop();
@@ -77,7 +78,7 @@ test("embedded to PostgreSQL and back keeps every row and file, and waiting work
 test.each(engines)("%s: a backup of a busy server shows one moment", async (engine) => {
   const source = await emptyPlace(engine);
   const server = await serve(source);
-  const market = await openMarket(server.url, server.readCode);
+  const market = await seedServer(server.url, server.readCode);
   const load = await createLoad(market);
   let folder: string | undefined;
   await load.run([server.url], () => load.acknowledged.length < 12);
@@ -104,7 +105,7 @@ test.each(engines)("%s: a backup of a busy server shows one moment", async (engi
 test("no file is removed while a backup copies them", async () => {
   const place = await emptyPlace("postgres");
   const server = await serve(place);
-  const { supplier, product, post, picture } = await openMarket(server.url, server.readCode);
+  const { supplier, product, post, picture } = await seedServer(server.url, server.readCode);
   const status = async () => (await fetch(server.url + picture.url)).status;
 
   await inspect(place, async (query) => {
@@ -132,7 +133,7 @@ test("no file is removed while a backup copies them", async () => {
 test("an embedded server removes no file while a backup holds them", async () => {
   const place = await emptyPlace("embedded");
   const server = await serve(place);
-  const { supplier, product, post, picture } = await openMarket(server.url, server.readCode);
+  const { supplier, product, post, picture } = await seedServer(server.url, server.readCode);
   const isKept = async () => path.basename(picture.url) in (await allFiles(place));
 
   const release = await holdMediaFiles(place.DATA_DIR);
@@ -147,7 +148,7 @@ test("an embedded server removes no file while a backup holds them", async () =>
 test("a restore refuses a used target and a damaged backup, and leaves the target as it was", async () => {
   const place = await emptyPlace("postgres");
   const server = await serve(place);
-  await openMarket(server.url, server.readCode);
+  await seedServer(server.url, server.readCode);
   await server.stop();
   const folder = await backUp(place);
   const before = await allRows(place);
@@ -219,7 +220,7 @@ test.each(engines)("%s: the backups kept from each release still open", async (e
     expect(post).toMatchObject({ text: expect.stringContaining("Fresh today 🧀"), commentCount: 1 });
     expect((await fetch(server.url + post.media[0].url)).status).toBe(200);
     const [product] = await chef.all(api.listProducts, { query: { q: "creme" } });
-    const body = orderBody({ supplier: { companyId: order.supplierId }, product });
+    const body = orderBody([[product, 4]]);
     expect((await chef.call(api.placeOrder, { body })).number).toMatch(/^[A-Z]{2}\d{4}$/);
   }
 });

@@ -4,10 +4,11 @@ import { api } from "@larder/contract";
 import { expect, test } from "vitest";
 import { fileForm } from "../apps/server/test/client";
 import { launch } from "../apps/server/test/server-process";
+import { orderBody } from "../apps/server/test/trade";
 import { plainImage } from "../apps/server/test/uploads";
 import { createFaults } from "./support/faults";
 import { createLoad } from "./support/load";
-import { openMarket, orderBody } from "./support/market";
+import { seedServer } from "./support/market";
 import { emptyPlace, engines, serve } from "./support/places";
 
 const outOfSpace = { status: 503, body: { code: "unavailable", message: expect.stringContaining("storage space") } };
@@ -27,9 +28,9 @@ test.each(engines)(
   async (engine) => {
     const [place, faults] = [await emptyPlace(engine), await createFaults()];
     const server = await serve({ ...place, ...faults.env });
-    const market = await openMarket(server.url, server.readCode);
+    const market = await seedServer(server.url, server.readCode);
     const { customer, supplier } = market;
-    const order = () => customer.attempt(api.placeOrder, { body: orderBody(market), key: "once" });
+    const order = () => customer.attempt(api.placeOrder, { body: orderBody([[market.product, 4]]), key: "once" });
 
     await faults.set({ freeMegabytes: 15 });
     expect(await customer.attempt(api.health)).toMatchObject(outOfSpace);
@@ -56,7 +57,7 @@ test("a start on a full disk names it", async () => {
 test("when the embedded database cannot write its log, the server says why, exits and loses nothing", async () => {
   const place = await emptyPlace("embedded");
   const server = await serve(place);
-  const load = await createLoad(await openMarket(server.url, server.readCode));
+  const load = await createLoad(await seedServer(server.url, server.readCode));
   await load.run([server.url], () => load.acknowledged.length < 20);
 
   limitFiles(server, 1_000);
@@ -72,7 +73,7 @@ test("when the embedded database cannot write its log, the server says why, exit
 test("a media file that cannot be written gets 503, as health does for a while, and leaves nothing", async () => {
   const place = await emptyPlace("postgres");
   const server = await serve(place);
-  const { supplier } = await openMarket(server.url, server.readCode);
+  const { supplier } = await seedServer(server.url, server.readCode);
 
   limitFiles(server, 100_000);
   expect(await upload(supplier, 2_000_000)).toMatchObject(outOfSpace);

@@ -4,9 +4,10 @@ import { api, limits } from "@larder/contract";
 import { expect, test } from "vitest";
 import { fileForm } from "../apps/server/test/client";
 import { launch } from "../apps/server/test/server-process";
+import { orderBody } from "../apps/server/test/trade";
 import { scheduleErasure } from "../bench/bystanders/due-erasure";
 import { fileOf, listOf } from "../bench/price-lists/made-up-list";
-import { at, openMarket, orderBody } from "./support/market";
+import { at, seedServer } from "./support/market";
 import { emptyPlace, engines, inspect, scratchFolder, serve } from "./support/places";
 
 const rows = 20_000;
@@ -14,7 +15,7 @@ const rows = 20_000;
 async function open(engine: (typeof engines)[number]) {
   const place = await emptyPlace(engine);
   const server = await serve(place);
-  return { place, server, ...(await openMarket(server.url, server.readCode)) };
+  return { place, server, ...(await seedServer(server.url, server.readCode)) };
 }
 
 /** Previews a list, and gives what confirms it. */
@@ -55,7 +56,7 @@ test.each(engines)("%s: during an import others read and order the old catalog, 
   const repeat = supplier.attempt(api.confirmPriceList, confirmation);
   const [seen, order] = await Promise.all([
     catalogSeenBy(customer, market),
-    customer.attempt(api.placeOrder, { body: orderBody(market), key: "during" }),
+    customer.attempt(api.placeOrder, { body: orderBody([[market.product, 4]]), key: "during" }),
   ]);
   expect([seen, order.status]).toEqual([before, 200]);
 
@@ -113,7 +114,8 @@ test.each(engines)(
 test("orders that wait for a lock leave connections for everyone else, and give up with 503", async () => {
   const market = await open("postgres");
   const { place, supplier, customer, cast } = market;
-  const order = (key: string) => customer.attempt(api.placeOrder, { body: orderBody(market, key), key });
+  const order = (key: string) =>
+    customer.attempt(api.placeOrder, { body: orderBody([[market.product, 4]], { note: key }), key });
   const keys = Array.from({ length: 30 }, (_, index) => `order-${index}`);
 
   await inspect(place, async (query) => {

@@ -3,7 +3,8 @@ import { api } from "@larder/contract";
 import { expect, test } from "vitest";
 import { freePort } from "../apps/server/test/postgres-cluster";
 import { checkout } from "../apps/server/test/server-process";
-import { openMarket, orderBody } from "./support/market";
+import { orderBody } from "../apps/server/test/trade";
+import { seedServer } from "./support/market";
 import { emptyPlace, inspect, serve } from "./support/places";
 import { startSmtp } from "./support/smtp";
 
@@ -76,7 +77,7 @@ test("the fullest log is JSON lines without tokens, codes, addresses or users' t
   const smtp = await startSmtp();
   const place = await emptyPlace("postgres");
   const server = await serve({ ...place, SMTP_URL: smtp.url, LOG_LEVEL: "debug" });
-  const market = await openMarket(server.url, smtp.readCode);
+  const market = await seedServer(server.url, smtp.readCode);
   const cook = await market.cast.signIn("cook@example.com");
   await market.customer.call(api.invite, { body: { email: cook.email, role: "buyer" } });
   const [invitation] = await cook.all(api.listOwnInvitations);
@@ -92,7 +93,7 @@ test("the fullest log is JSON lines without tokens, codes, addresses or users' t
   await market.cast.stranger.call(api.startSignIn, { body: { email: cook.email } });
   const failed = await Promise.all([
     market.customer.attempt(api.invite, { body: { email: "waiter@example.com", role: "viewer" } }),
-    market.customer.attempt(api.placeOrder, { body: orderBody(market, "No truffles") }),
+    market.customer.attempt(api.placeOrder, { body: orderBody([[market.product, 4]], { note: "No truffles" }) }),
     cook.attempt(api.verifyCode, { body: { email: cook.email, code: await smtp.readCode(cook.email) } }),
   ]);
   expect(failed.map(({ status }) => status)).toEqual([500, 500, 500]);

@@ -5,7 +5,8 @@ import { promisify } from "node:util";
 import { api } from "@larder/contract";
 import { expect, test } from "vitest";
 import { checkout } from "../apps/server/test/server-process";
-import { openMarket, orderBody } from "./support/market";
+import { orderBody } from "../apps/server/test/trade";
+import { seedServer } from "./support/market";
 import { scratchFolder, serve } from "./support/places";
 
 // Neither the checkout's programs nor the settings of the npm that runs these tests may help.
@@ -36,8 +37,8 @@ test.each([
   expect((await readdir(path.join(folder, "node_modules/larder"))).sort()).not.toContain("apps");
 
   const server = await serve({ PATH: env.PATH }, { command: ["npx", "--no", "larder"], cwd: folder });
-  const market = await openMarket(server.url, server.readCode);
-  const order = await market.customer.call(api.placeOrder, { body: orderBody(market) });
+  const market = await seedServer(server.url, server.readCode);
+  const order = await market.customer.call(api.placeOrder, { body: orderBody([[market.product, 4]]) });
   expect(await market.supplier.all(api.listOrders)).toMatchObject([{ id: order.id, totalCents: 5000 }]);
 
   const page = await (await fetch(`${server.url}/orders/${order.id}`)).text();

@@ -1,12 +1,12 @@
 import { expect, test } from "vitest";
 import { createLoad } from "./support/load";
-import { openMarket } from "./support/market";
+import { seedServer } from "./support/market";
 import { emptyPlace, engines, serve } from "./support/places";
 
 test.each(engines)("%s: 20 kills under load lose no acknowledged write and repeat none", async (engine) => {
   const place = await emptyPlace(engine);
   let server = await serve(place);
-  const load = await createLoad(await openMarket(server.url, server.readCode));
+  const load = await createLoad(await seedServer(server.url, server.readCode));
 
   for (let kill = 0; kill < 20; kill += 1) {
     // Each kill follows an acknowledgement at once, and finds the other writers at a different step.

@@ -1,7 +1,8 @@
 import { api } from "@larder/contract";
 import { expect, test } from "vitest";
 import { companyDetails } from "../apps/server/test/cast";
-import { openMarket, orderBody, supplierEmail } from "./support/market";
+import { orderBody } from "../apps/server/test/trade";
+import { seedServer, supplierEmail } from "./support/market";
 import { emptyPlace, inspect, serve } from "./support/places";
 import { startSmtp } from "./support/smtp";
 
@@ -9,14 +10,14 @@ async function start(settings = {}) {
   const smtp = await startSmtp();
   const place = await emptyPlace("postgres");
   const server = await serve({ ...place, SMTP_URL: smtp.url, ...settings });
-  const market = await openMarket(server.url, smtp.readCode);
+  const market = await seedServer(server.url, smtp.readCode);
   const sql = (text: string) => inspect(place, (query) => query(text));
   return {
     ...market,
     smtp,
     server,
     sql,
-    order: () => market.customer.call(api.placeOrder, { body: orderBody(market) }),
+    order: () => market.customer.call(api.placeOrder, { body: orderBody([[market.product, 4]]) }),
     invite: (email: string, by = market.customer) => by.call(api.invite, { body: { email, role: "admin" } }),
     mailsTo: (email: string) => smtp.mails.filter(({ to, subject }) => to === email && !/^\d{6} /.test(subject)),
     emptied: () => expect.poll(() => sql("select from outbox")).toEqual([]),

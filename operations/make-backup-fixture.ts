@@ -4,7 +4,8 @@ import { tmpdir } from "node:os";
 import path from "node:path";
 import { api } from "@larder/contract";
 import { build, checkout, launch, startServerProcess } from "../apps/server/test/server-process";
-import { openMarket, orderBody } from "./support/market";
+import { orderBody } from "../apps/server/test/trade";
+import { seedServer } from "./support/market";
 
 const { version } = JSON.parse(await readFile(path.join(checkout, "package.json"), "utf8"));
 const fixture = path.join(import.meta.dirname, "fixtures", `backup-${version}`);
@@ -12,8 +13,10 @@ const place = { DATA_DIR: await mkdtemp(path.join(tmpdir(), "larder-fixture-")) 
 
 build("server");
 const server = await startServerProcess(place);
-const market = await openMarket(server.url, server.readCode);
-const { id } = await market.customer.call(api.placeOrder, { body: orderBody(market, "Ring at the back door") });
+const market = await seedServer(server.url, server.readCode);
+const { id } = await market.customer.call(api.placeOrder, {
+  body: orderBody([[market.product, 4]], { note: "Ring at the back door" }),
+});
 await market.supplier.call(api.changeOrderStatus, { params: { id }, body: { status: "accepted" } });
 await market.customer.call(api.setReaction, { params: { id: market.post.id }, body: { kind: "love" } });
 await market.customer.call(api.invite, { body: { email: "cook@example.com", role: "buyer" } });

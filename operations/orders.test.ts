@@ -1,7 +1,7 @@
 import { api } from "@larder/contract";
 import { expect, test } from "vitest";
 import { createCast } from "../apps/server/test/cast";
-import { write } from "../apps/server/test/feed-scene";
+import { write } from "../apps/server/test/feed";
 import { listProduct, moveOrder, openMarket, orderBody, placeOrder } from "../apps/server/test/trade";
 import { emptyPlace, engines, serve } from "./support/places";
 

@@ -7,7 +7,7 @@ import { expect, onTestFinished, test } from "vitest";
 import { createClient } from "../apps/server/test/client";
 import { startCluster } from "../apps/server/test/postgres-cluster";
 import { createLoad } from "./support/load";
-import { openMarket, supplierEmail } from "./support/market";
+import { seedServer, supplierEmail } from "./support/market";
 import { emptyPlace, serve } from "./support/places";
 import { startSmtp } from "./support/smtp";
 
@@ -29,7 +29,7 @@ test("servers outlast a PostgreSQL restart and crash, and their clients catch up
   onTestFinished(cluster.remove);
   const place = { ...(await emptyPlace("embedded")), DATABASE_URL: cluster.url };
   const [first, second] = [await serve(place), await serve(place)];
-  const market = await openMarket(first.url, first.readCode);
+  const market = await seedServer(first.url, first.readCode);
   const load = await createLoad(market);
 
   for (const mode of ["fast", "immediate"] as const) {
@@ -78,7 +78,7 @@ test("servers outlast a PostgreSQL restart and crash, and their clients catch up
 test("while SMTP is away orders go through, sign-in says why it cannot, and the mail follows", async () => {
   const smtp = await startSmtp();
   const server = await serve({ ...(await emptyPlace("postgres")), SMTP_URL: smtp.url, MAIL_FROM: "post@example.com" });
-  const market = await openMarket(server.url, smtp.readCode);
+  const market = await seedServer(server.url, smtp.readCode);
   const load = await createLoad(market);
 
   await writeThrough(load, [server.url], async () => {

@@ -7,7 +7,7 @@ import { loadBackup } from "../apps/server/src/backup/restore";
 import { openEngine } from "../apps/server/src/db/open-engine";
 import { readSettings } from "../apps/server/src/platform/settings";
 import { createCast } from "../apps/server/test/cast";
-import { messagesOf, noticesOf, on, withCompany, write } from "../apps/server/test/feed-scene";
+import { messagesOf, noticesOf, on, withCompany, write } from "../apps/server/test/feed";
 import { launch } from "../apps/server/test/server-process";
 import { emptyPlace, engines, serve } from "./support/places";
 

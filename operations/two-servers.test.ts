@@ -2,8 +2,9 @@ import { api } from "@larder/contract";
 import { expect, onTestFinished, test } from "vitest";
 import { knownMigrations } from "../apps/server/src/db/migrate";
 import { createCast } from "../apps/server/test/cast";
+import { orderBody } from "../apps/server/test/trade";
 import { createLoad } from "./support/load";
-import { at, openMarket, orderBody, supplierEmail } from "./support/market";
+import { at, seedServer, supplierEmail } from "./support/market";
 import { emptyPlace, inspect, scratchFolder, serve } from "./support/places";
 import { startSmtp } from "./support/smtp";
 
@@ -12,7 +13,7 @@ async function startPair() {
   const smtp = await startSmtp();
   const place = { ...(await emptyPlace("postgres")), MEDIA_DIR: await scratchFolder(), SMTP_URL: smtp.url };
   const [first, second] = await Promise.all([serve(place), serve({ ...place, DATA_DIR: await scratchFolder() })]);
-  const market = await openMarket(first.url, smtp.readCode);
+  const market = await seedServer(first.url, smtp.readCode);
   const onSecond = createCast(second.url, smtp.readCode);
   onTestFinished(onSecond.closeSockets);
   return { smtp, place, first, second, market, onSecond };
@@ -25,7 +26,7 @@ test("starting together migrates once, and events, files and sign-outs cross", a
 
   const supplier = await onSecond.signIn(supplierEmail);
   const live = await supplier.listen();
-  const order = await market.customer.call(api.placeOrder, { body: orderBody(market) });
+  const order = await market.customer.call(api.placeOrder, { body: orderBody([[market.product, 4]]) });
   await expect.poll(() => live.heard("order:updated")).toMatchObject([{ id: order.id }]);
   await expect.poll(() => live.heard("notification:new")).toMatchObject([{ targetId: order.id }]);
 

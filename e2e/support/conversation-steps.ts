@@ -1,22 +1,11 @@
 import { api } from "@larder/contract";
 import { expect, type Page } from "@playwright/test";
-import { market, named } from "./feed-steps";
+import { messagesOf } from "../../apps/server/test/feed";
 import { button, field } from "./find";
-
-/** A dairy with one post, a chef who follows it, and the chef's rival. */
-export async function rivals(cast) {
-  const [trade, rival] = await Promise.all([market(cast), cast.customer("Osteria Luna")]);
-  return { ...trade, rival: await named(rival, "Ida Conti") };
-}
-
-export function write(from, to, text: string, more = {}) {
-  return from.call(api.sendMessage, { params: { companyId: to.companyId }, body: { text, ...more } });
-}
 
 /** What the server holds of a conversation, oldest first, without the lines of orders. */
 export async function storedMessages(reader, other) {
-  const all = await reader.all(api.listMessages, { params: { companyId: other.companyId } });
-  return all.filter(({ kind }) => kind !== "order").reverse();
+  return (await messagesOf(reader, other)).filter(({ kind }) => kind !== "order");
 }
 
 export async function storedTexts(reader, other) {

@@ -2,8 +2,12 @@ import path from "node:path";
 import { api } from "@larder/contract";
 import { expect, type Locator, type Page, type WebSocketRoute } from "@playwright/test";
 import sharp from "sharp";
+import { fileForm } from "../../apps/server/test/client";
+import { marketWithPost } from "../../apps/server/test/feed";
+import { follow } from "../../apps/server/test/trade";
+import { deferred } from "./deferred";
 import { button, field } from "./find";
-import { fileForm, type castFor } from "./server";
+import type { castFor } from "./server";
 
 type Cast = ReturnType<typeof castFor>;
 type Member = Awaited<ReturnType<Cast["customer"]>>;
@@ -13,33 +17,20 @@ export async function named<Person extends Member>(person: Person, displayName: 
   return person;
 }
 
-export function publish(supplier: Member, text: string, more = {}) {
-  return supplier.call(api.createPost, { body: { text, ...more } });
-}
-
-export function say(member: Member, { id }: { id: string }, text: string, more = {}) {
-  return member.call(api.addComment, { params: { id }, body: { text, ...more } });
-}
-
-export function stock(supplier: Member, name = "Comté 18 months", more = {}) {
-  const body = { name, category: "Cheese", unit: "g", packSize: 750, priceCents: 2450, ...more };
-  return supplier.call(api.createProduct, { body });
-}
-
-/** A dairy with one post, and a chef who follows it. */
-export async function market(cast: Cast) {
-  const dairy = await named(await cast.supplier("Alpine Dairy"), "Marta Keller");
-  const chef = await named(await cast.customer("Trattoria Sole"), "Paolo Riva");
-  const post = await publish(dairy, "This morning's wheels are out of the brine.");
-  await chef.call(api.followSupplier, { params: { supplierId: dairy.companyId } });
-  return { dairy, chef, post };
+/** A market with one post, whose people have names, and whose chef follows the dairy. */
+export async function marketWithFollower(cast: Cast) {
+  const market = await marketWithPost(cast, "This morning's wheels are out of the brine.");
+  const { dairy, chef, rival } = market;
+  await Promise.all([named(dairy, "Marta Keller"), named(chef, "Paolo Riva"), named(rival, "Ida Conti")]);
+  await follow(chef, dairy);
+  return market;
 }
 
 /** One person who buys for a trattoria and, since later, for a bar. Both follow the dairy. */
 export async function twoVenues(cast: Cast) {
-  const trade = await market(cast);
+  const trade = await marketWithFollower(cast);
   const bar = await cast.customer("Bar Stella", trade.chef.email);
-  await bar.call(api.followSupplier, { params: { supplierId: trade.dairy.companyId } });
+  await follow(bar, trade.dairy);
   return { ...trade, bar };
 }
 
@@ -81,11 +72,11 @@ export async function top(locator: Locator) {
 /** Reloads the page behind a switch for its socket, and waits until that is connected. */
 export async function socketSwitch(page: Page) {
   let lines: WebSocketRoute[] = [];
-  let outage: ReturnType<typeof gate> | undefined;
+  let outage: ReturnType<typeof deferred<void>> | undefined;
   let connected = false;
   const heard: string[] = [];
   await page.routeWebSocket(/socket\.io/, async (line) => {
-    await outage?.opened;
+    await outage?.promise;
     lines.push(line);
     line.connectToServer().onMessage((message) => {
       heard.push(String(message));
@@ -98,25 +89,17 @@ export async function socketSwitch(page: Page) {
   return {
     heard,
     async cut() {
-      outage = gate();
+      outage = deferred();
       await Promise.all(lines.map((line) => line.close()));
       lines = [];
     },
-    restore: () => outage.open(),
+    restore: () => outage.resolve(),
   };
-}
-
-/** A promise to wait on, and the function that ends the wait. Node 20 has no `Promise.withResolvers`. */
-export function gate() {
-  let open: () => void;
-  const opened = new Promise<void>((resolve) => (open = resolve));
-  return { opened, open };
 }
 
 /** Lets writes to an address reach the server, and keeps their answers until `release` or `lose` is called. */
 export async function holdAnswers(page: Page, address: string) {
-  let decide: (lost: boolean) => void;
-  const decision = new Promise<boolean>((resolve) => (decide = resolve));
+  const { promise: decision, resolve: decide } = deferred<boolean>();
   let saved = 0;
   let over = false;
   await page.route(address, async (route) => {

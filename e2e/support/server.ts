@@ -6,9 +6,6 @@ import path from "node:path";
 import { setTimeout as pause } from "node:timers/promises";
 import { createCast } from "../../apps/server/test/cast";
 
-export * from "../../apps/server/test/trade";
-export { fileForm } from "../../apps/server/test/client";
-
 export type ServerPlace = { url: string; dataDir: string };
 
 /** Starts the built server on a free port, with an empty data folder or with a copy of `seedDir`. */

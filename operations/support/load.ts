@@ -2,9 +2,10 @@ import { api, limits } from "@larder/contract";
 import sharp from "sharp";
 import { expect } from "vitest";
 import { fileForm } from "../../apps/server/test/client";
-import { messagesOf, withCompany } from "../../apps/server/test/feed-scene";
+import { messagesOf, withCompany } from "../../apps/server/test/feed";
+import { orderBody } from "../../apps/server/test/trade";
 import { plainImage } from "../../apps/server/test/uploads";
-import { at, orderBody, type Market } from "./market";
+import { at, type Market } from "./market";
 
 const kinds = ["order", "reply", "message", "upload"] as const;
 const writers = 6;
@@ -25,7 +26,7 @@ export async function createLoad(market: Market) {
     const [customer, supplier] = [at(url, market.customer), at(url, market.supplier)];
     const reply = { params: { id: market.post.id }, body: { text: key, parentId: market.comment.id }, key };
     return {
-      order: () => customer.attempt(api.placeOrder, { body: orderBody(market, key), key }),
+      order: () => customer.attempt(api.placeOrder, { body: orderBody([[market.product, 4]], { note: key }), key }),
       reply: () => supplier.attempt(api.addComment, reply),
       message: () => customer.attempt(api.sendMessage, { ...withCompany(market.supplier), body: { text: key }, key }),
       upload: () => supplier.attempt(api.uploadMedia, { body: fileForm(photo, "photo.jpg") }),

@@ -2,7 +2,8 @@ import { api } from "@larder/contract";
 import { fireEvent, screen, waitFor, within } from "@testing-library/react-native";
 import { Platform, Share } from "react-native";
 import { useCameraRefusal } from "@/src/features/scanner/use-camera-access";
-import { MOZZARELLA_BARCODE, stockMarket } from "../../../e2e/support/market-stock";
+import { MOZZARELLA_BARCODE, listSampleCatalog } from "../../../e2e/support/sample-catalog";
+import { follow, listProduct, makeOffer } from "../../server/test/trade";
 import { cast, fill, openApp, press } from "./app";
 
 const mockCamera = { status: "undetermined", answer: "granted" };
@@ -24,10 +25,10 @@ jest.mock("expo-camera", () => {
 });
 
 const SEARCH = "Search products and suppliers";
-let market: Awaited<ReturnType<typeof stockMarket>>;
+let market: Awaited<ReturnType<typeof listSampleCatalog>>;
 
 beforeAll(async () => {
-  market = await stockMarket(cast);
+  market = await listSampleCatalog(cast);
 });
 beforeEach(() => {
   Object.assign(mockCamera, { status: "undetermined", answer: "granted" });
@@ -37,7 +38,7 @@ beforeEach(() => {
 // Other files share this server, so each search is narrowed to a word or supplier of this market.
 async function dairyFollower() {
   const chef = await cast.customer();
-  await chef.call(api.followSupplier, { params: { supplierId: market.dairy.companyId } });
+  await follow(chef, market.dairy);
   return chef;
 }
 
@@ -111,11 +112,10 @@ test("a special shows in its row, and its page gives the facts", async () => {
   const facts = { allergens: ["gluten"], tags: ["vegan"], brand: "Altamura" };
   // Both presets share a server, where the same food would show as an alternative.
   const name = Platform.OS === "ios" ? "Focaccia" : "Couscous";
-  const body = { name, category: "Bakery", unit: "kg", packSize: 3, priceCents: 2700, ...facts };
-  const { id } = await baker.call(api.createProduct, { body });
-  await baker.call(api.createOffer, { body: { productId: id, priceCents: 2200 } });
+  const { id } = await listProduct(baker, { name, category: "Bakery", packSize: 3, priceCents: 2700, ...facts });
+  await makeOffer(baker, { id }, { priceCents: 2200 });
   const chef = await cast.customer();
-  await chef.call(api.followSupplier, { params: { supplierId: baker.companyId } });
+  await follow(chef, baker);
   await openApp(chef, "/catalog");
   await press("See all specials");
   await screen.findByText("Contains gluten");

@@ -1,12 +1,9 @@
 import { api } from "@larder/contract";
 import { screen, waitFor } from "@testing-library/react-native";
-import { moveOrder, openMarket, placeOrder } from "../../../e2e/support/server";
+import { write } from "../../server/test/feed";
+import { follow, moveOrder, openMarket, placeOrder } from "../../server/test/trade";
 import { redirectSystemPath } from "../app/+native-intent";
 import { cast, fill, openApp, press, signInByCode } from "./app";
-
-function write(from, to, text, more = {}) {
-  return from.call(api.sendMessage, { params: { companyId: to.companyId }, body: { text, ...more } });
-}
 
 async function newest(reader, other) {
   return (await reader.call(api.listMessages, { params: { companyId: other.companyId } })).items[0];
@@ -40,7 +37,7 @@ test("a customer reports a problem", async () => {
 
 test("a customer asks its suppliers", async () => {
   const { supplier, buyer } = await openMarket(cast);
-  await buyer.call(api.followSupplier, { params: { supplierId: supplier.companyId } });
+  await follow(buyer, supplier);
   await openApp(buyer, "/ask-suppliers?q=yuzu");
   await press(/Alpine Dairy/, "checkbox");
   await press("Ask 1 supplier");

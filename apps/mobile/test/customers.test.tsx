@@ -1,7 +1,7 @@
 import { api, sharePath } from "@larder/contract";
 import { screen } from "@testing-library/react-native";
 import { Share } from "react-native";
-import { openMarket, placeOrder } from "../../../e2e/support/server";
+import { openMarket, placeOrder } from "../../server/test/trade";
 import { redirectSystemPath } from "../app/+native-intent";
 import { cast, openApp, press } from "./app";
 

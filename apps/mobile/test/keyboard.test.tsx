@@ -1,7 +1,7 @@
 import { api } from "@larder/contract";
 import { screen } from "@testing-library/react-native";
 import { KeyboardAvoidingView, ScrollView } from "react-native";
-import { openMarket } from "../../../e2e/support/server";
+import { openMarket } from "../../server/test/trade";
 import { cast, openApp } from "./app";
 
 /** The keyboard shortens the page, and iOS then scrolls to a multi-line field only if that does not scroll by itself. */

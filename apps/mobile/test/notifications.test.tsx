@@ -1,7 +1,7 @@
 import { randomUUID } from "node:crypto";
 import type { Notification } from "@larder/contract";
 import { screen } from "@testing-library/react-native";
-import { openMarket, placeOrder } from "../../../e2e/support/server";
+import { openMarket, placeOrder } from "../../server/test/trade";
 import { pushGateway } from "../src/features/notifications/push-gateway";
 import { cast, openApp } from "./app";
 

@@ -1,6 +1,6 @@
 import { api } from "@larder/contract";
 import { fireEvent, screen } from "@testing-library/react-native";
-import { openMarket } from "../../../e2e/support/server";
+import { openMarket } from "../../server/test/trade";
 import { cast, fill, openApp, press } from "./app";
 
 jest.mock("expo-camera", () => ({ useCameraPermissions: () => [null] }));

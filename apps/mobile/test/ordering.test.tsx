@@ -1,6 +1,6 @@
 import { api } from "@larder/contract";
 import { fireEvent, screen, waitFor } from "@testing-library/react-native";
-import { editProduct, farDay, listProduct, moveOrder, openMarket, placeOrder } from "../../../e2e/support/server";
+import { editProduct, farDay, listProduct, moveOrder, openMarket, placeOrder } from "../../server/test/trade";
 import { cast, fill, openApp, press, restartApp, signInByCode } from "./app";
 
 test("a chef signs in, orders for a day from the calendar, and sees the supplier accept", async () => {

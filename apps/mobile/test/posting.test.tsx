@@ -8,7 +8,8 @@ import * as ImagePicker from "expo-image-picker";
 import { createVideoPlayer } from "expo-video";
 import { Linking, Platform, Share } from "react-native";
 import { fireGestureHandler, getByGestureTestId } from "react-native-gesture-handler/jest-utils";
-import { fileForm, listProduct } from "../../../e2e/support/server";
+import { fileForm } from "../../server/test/client";
+import { listProduct } from "../../server/test/trade";
 import { cast, fill, openApp, press, restartApp, signInByCode } from "./app";
 
 jest.mock("expo-image-picker", () => ({

@@ -2,7 +2,7 @@ import { api, limits } from "@larder/contract";
 import { fireEvent, screen, waitFor } from "@testing-library/react-native";
 import { getDocumentAsync } from "expo-document-picker";
 import { Directory, File } from "expo-file-system";
-import { fileForm } from "../../../e2e/support/server";
+import { fileForm } from "../../server/test/client";
 import { cast, openApp, press } from "./app";
 
 jest.mock("expo-document-picker", () => ({ getDocumentAsync: jest.fn() }));

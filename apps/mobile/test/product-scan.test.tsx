@@ -3,7 +3,7 @@ import { fireEvent, screen } from "@testing-library/react-native";
 import { useCameraPermissions } from "expo-camera";
 import { Platform } from "react-native";
 import { useCameraRefusal } from "@/src/features/scanner/use-camera-access";
-import { listProduct } from "../../../e2e/support/server";
+import { listProduct } from "../../server/test/trade";
 import { cast, fill, openApp, press } from "./app";
 
 jest.mock("expo-camera", () => ({

@@ -4,8 +4,8 @@ import { io } from "socket.io-client";
 import { expect, test } from "vitest";
 import { emit, userRoom } from "../src/platform/live";
 import { bothSides, gatherCallers, ourCustomer, ourSupplier, readers } from "./callers";
-import { write } from "./feed-scene";
-import { openFullMarket } from "./market";
+import { write } from "./feed";
+import { openFullMarket } from "./full-market";
 import { sampleRequests } from "./sample-requests";
 import { startTestServer } from "./test-server";
 

@@ -15,7 +15,7 @@ import {
   users,
   anyone,
 } from "./callers";
-import { openFullMarket, secret } from "./market";
+import { openFullMarket, secret } from "./full-market";
 import { sampleRequests } from "./sample-requests";
 import { dumpTables } from "./stored-data";
 import { startTestServer } from "./test-server";

@@ -2,7 +2,7 @@ import { randomUUID } from "node:crypto";
 import { api, can, errorBody } from "@larder/contract";
 import fc from "fast-check";
 import { expect, test } from "vitest";
-import { openFullMarket } from "./market";
+import { openFullMarket } from "./full-market";
 import { sampleRequests } from "./sample-requests";
 import { startTestServer } from "./test-server";
 

@@ -1,13 +1,13 @@
 import { api } from "@larder/contract";
 import { expect, test } from "vitest";
-import { feedScene, on, publish, say, stock, tryToWrite, withCompany, write } from "./feed-scene";
+import { marketWithPost, on, publish, say, tryToWrite, withCompany, write } from "./feed";
 import { startTestServer } from "./test-server";
-import { moveOrder, placeOrder } from "./trade";
+import { listProduct, moveOrder, placeOrder } from "./trade";
 
 const server = await startTestServer();
 
 test("a bar stops a company's members, in a new company too, for this supplier alone, until lifted", async () => {
-  const { dairy, chef, rival, post } = await feedScene(server);
+  const { dairy, chef, rival, post } = await marketWithPost(server);
   const earlier = await say(chef, post, "Spam");
   const viewer = await server.colleague(chef, "viewer");
   const newVenue = server.actingFor(
@@ -34,8 +34,8 @@ test("a bar stops a company's members, in a new company too, for this supplier a
 });
 
 test("a bar stops messages too, except about an open order, and the supplier can still write", async () => {
-  const { dairy, chef, post } = await feedScene(server);
-  const order = await placeOrder(chef, [[await stock(dairy), 1]]);
+  const { dairy, chef, post } = await marketWithPost(server);
+  const order = await placeOrder(chef, [[await listProduct(dairy), 1]]);
   const line = await chef.listen();
   await dairy.call(api.barCustomer, on(chef.company));
   const refusalOf = async (about) => (await tryToWrite(chef, dairy, { text: "Hello", about })).body.code;

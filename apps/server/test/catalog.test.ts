@@ -1,14 +1,15 @@
 import { api } from "@larder/contract";
 import { describe, expect, test } from "vitest";
 import { saveProducts, unlistSupplier } from "../src/modules/catalog";
-import { buy, namesFound, plainProduct, shelve } from "./shelves";
+import { buy, namesFound, plainProduct, addInBulk } from "./catalog";
 import { startTestServer } from "./test-server";
+import { listProduct, openMarket } from "./trade";
 
 const server = await startTestServer();
 
 async function market() {
-  const [supplier, chef] = await Promise.all([server.supplier(), server.customer()]);
-  const product = await supplier.call(api.createProduct, { body: plainProduct });
+  const { supplier, buyer: chef } = await openMarket(server, { listed: false });
+  const product = await listProduct(supplier, plainProduct);
   const edit = (body, who = supplier) => who.attempt(api.updateProduct, { params: { id: product.id }, body });
   return { supplier, chef, product, edit, ofSupplier: { supplierId: supplier.companyId } };
 }
@@ -63,8 +64,8 @@ describe("products", () => {
   test("a bulk save adds and changes in a few statements, and only the supplier's own", async () => {
     const { supplier, chef, product, ofSupplier } = await market();
     const names = Array.from({ length: 900 }, (_, n) => `Tin ${n}`);
-    const one = await server.countStatements(() => shelve(server, supplier, ["Tin"]));
-    expect(await server.countStatements(() => shelve(server, supplier, names))).toBe(one);
+    const one = await server.countStatements(() => addInBulk(server, supplier, ["Tin"]));
+    expect(await server.countStatements(() => addInBulk(server, supplier, names))).toBe(one);
     await saveProducts(server.newWork(), supplier.companyId, [{ id: product.id, name: "Camembert", sku: undefined }]);
     expect(await namesFound(chef, { ...ofSupplier, q: "camembert" })).toEqual(["Camembert"]);
     await expect(saveProducts(server.newWork(), chef.companyId, [{ id: product.id }])).rejects.toThrow("not found");
@@ -80,7 +81,7 @@ describe("favorites", () => {
   test("they are personal, and the usual products join them to what the company ordered", async () => {
     const { supplier, chef, product, edit } = await market();
     const viewer = await server.colleague(chef, "viewer");
-    const [milk, eggs] = await shelve(server, supplier, ["Milk", "Eggs", "Salt"]);
+    const [milk, eggs] = await addInBulk(server, supplier, ["Milk", "Eggs", "Salt"]);
     for (const productId of [product.id, product.id, milk]) {
       await viewer.call(api.addFavorite, { params: { productId } });
     }

@@ -2,9 +2,9 @@ import { api, limits } from "@larder/contract";
 import { describe, expect, test } from "vitest";
 import { eraseUserComments } from "../src/modules/comments";
 import { eraseUserReactions } from "../src/modules/posts";
-import { feedScene, noticesOf, on, publish, react, say, stock, watch } from "./feed-scene";
+import { marketWithPost, noticesOf, on, publish, react, say, watch } from "./feed";
 import { startTestServer } from "./test-server";
-import { makeOffer } from "./trade";
+import { listProduct, makeOffer } from "./trade";
 import { uploadImage } from "./uploads";
 
 const server = await startTestServer();
@@ -12,7 +12,7 @@ const texts = (comments) => comments.map((comment) => comment.text);
 
 describe("threads", () => {
   test("the supplier's reply is nested, and the customer's notification opens on it", async () => {
-    const { dairy, chef, rival, post } = await feedScene(server);
+    const { dairy, chef, rival, post } = await marketWithPost(server);
     const [staff, buyer] = [await server.colleague(dairy, "staff"), await server.colleague(chef, "buyer")];
     const question = await say(chef, post, "Is it raw milk?");
     const answer = await say(staff, post, "It is.", { parentId: question.id });
@@ -43,7 +43,7 @@ describe("threads", () => {
   });
 
   test("a reply to a reply joins the thread, names whom it answers, and tells everyone in it", async () => {
-    const { dairy, chef, rival, post } = await feedScene(server);
+    const { dairy, chef, rival, post } = await marketWithPost(server);
     const question = await say(chef, post, "Is it raw milk?");
     const answer = await say(dairy, post, "It is.", { parentId: question.id });
     const aside = await say(rival, post, "From which farm?", { parentId: answer.id });
@@ -54,7 +54,7 @@ describe("threads", () => {
   });
 
   test("a comment sent again exists once, and its event carries the sender's id", async () => {
-    const { dairy, chef, post } = await feedScene(server);
+    const { dairy, chef, post } = await marketWithPost(server);
     const line = await watch(chef, post);
     const send = (text = "Once") =>
       chef.attempt(api.addComment, { ...on(post), body: { text, clientId: "c-1" }, key: "k" });
@@ -68,7 +68,7 @@ describe("threads", () => {
   });
 
   test("empty and over-long text, and a parent on another post, are refused", async () => {
-    const { dairy, chef, post } = await feedScene(server);
+    const { dairy, chef, post } = await marketWithPost(server);
     const elsewhere = await say(chef, await publish(dairy), "🧀".repeat(1_000));
     const statusOf = async (body) => (await chef.attempt(api.addComment, { ...on(post), body })).status;
     expect([
@@ -81,7 +81,7 @@ describe("threads", () => {
   });
 
   test("a comment marked private is refused, names the conversation route, and is never published", async () => {
-    const { dairy, chef, post } = await feedScene(server);
+    const { dairy, chef, post } = await marketWithPost(server);
     const { id: parentId } = await say(chef, post, "Lovely", { private: false });
     for (const body of [{ private: true }, { private: true, parentId }, { private: "true" }]) {
       expect(await chef.attempt(api.addComment, { ...on(post), body: { ...body, text: "17 for us?" } })).toMatchObject({
@@ -93,8 +93,12 @@ describe("threads", () => {
   });
 
   test("a supplier's reply links products at each reader's own price, and its event carries no price", async () => {
-    const { dairy, chef, rival, post } = await feedScene(server);
-    const [product, question, line] = [await stock(dairy), await say(chef, post, "Which?"), await watch(rival, post)];
+    const { dairy, chef, rival, post } = await marketWithPost(server);
+    const [product, question, line] = [
+      await listProduct(dairy, { priceCents: 2450 }),
+      await say(chef, post, "Which?"),
+      await watch(rival, post),
+    ];
     await makeOffer(dairy, product, { priceCents: 1999, customerId: chef.companyId });
     await say(dairy, post, "This one", { parentId: question.id, productIds: [product.id] });
     await line.caughtUp();
@@ -105,11 +109,13 @@ describe("threads", () => {
     expect(line.heard("comment:new")).toMatchObject([{ productIds: [product.id], products: [] }]);
     const link = async (writer, { id }) =>
       (await writer.attempt(api.addComment, { ...on(post), body: { productIds: [id] } })).status;
-    expect([await link(chef, product), await link(dairy, await stock(await server.supplier()))]).toEqual([422, 422]);
+    expect([await link(chef, product), await link(dairy, await listProduct(await server.supplier()))]).toEqual([
+      422, 422,
+    ]);
   });
 
   test("a comment's photo is public, and goes with the comment or its post", async () => {
-    const { dairy, chef, rival, post } = await feedScene(server);
+    const { dairy, chef, rival, post } = await marketWithPost(server);
     const photos = [await uploadImage(chef), await uploadImage(chef)];
     const statuses = () => Promise.all(photos.map(async ({ url }) => (await fetch(server.url + url)).status));
     expect((await rival.attempt(api.addComment, { ...on(post), body: { media: [photos[0]] } })).status).toBe(422);
@@ -131,7 +137,7 @@ describe("threads", () => {
   });
 
   test("a long thread pages both ways from any reply, without gap or repeat", async () => {
-    const { chef, post } = await feedScene(server);
+    const { chef, post } = await marketWithPost(server);
     const first = await say(chef, post, "Start");
     const sent = await Promise.all(
       Array.from({ length: 40 }, (_, index) => say(chef, post, `${index}`, { parentId: first.id })),
@@ -163,7 +169,7 @@ describe("threads", () => {
 
 describe("editing and deleting", () => {
   test("an edit is marked and live, and the old words leave the notification", async () => {
-    const { dairy, chef, rival, post } = await feedScene(server);
+    const { dairy, chef, rival, post } = await marketWithPost(server);
     const comment = await say(chef, post, "Call me on 555 0199");
     const line = await watch(rival, post);
     for (const other of [dairy, rival, await server.colleague(chef, "admin")]) {
@@ -177,7 +183,7 @@ describe("editing and deleting", () => {
   });
 
   test("a deleted comment's text is gone, and its blank stays only while it has replies", async () => {
-    const { dairy, chef, rival, post } = await feedScene(server);
+    const { dairy, chef, rival, post } = await marketWithPost(server);
     const comment = await say(chef, post, "Regrettable words");
     const reply = await say(rival, post, "Steady on", { parentId: comment.id });
     const line = await watch(chef, post);
@@ -210,7 +216,7 @@ describe("editing and deleting", () => {
   });
 
   test("replies that race a deletion leave the counts true", async () => {
-    const { dairy, chef, rival, post } = await feedScene(server);
+    const { dairy, chef, rival, post } = await marketWithPost(server);
     const starts = await Promise.all(Array.from({ length: 6 }, () => say(chef, post, "Start")));
     const answers = await Promise.all(
       starts.flatMap((start) => [
@@ -226,7 +232,7 @@ describe("editing and deleting", () => {
   });
 
   test("erasing a user takes their comments and reactions, and keeps the counts right", async () => {
-    const { dairy, chef, rival, post } = await feedScene(server);
+    const { dairy, chef, rival, post } = await marketWithPost(server);
     const answered = await say(chef, post, "Answered");
     await say(dairy, post, "Yes", { parentId: answered.id });
     await say(chef, post, "To myself", { parentId: (await say(chef, post, "A note")).id });
@@ -247,7 +253,7 @@ describe("editing and deleting", () => {
 
 describe("watching", () => {
   test("nothing comes after unwatching, and what was missed is there on return", async () => {
-    const { dairy, chef, rival, post } = await feedScene(server);
+    const { dairy, chef, rival, post } = await marketWithPost(server);
     const line = await watch(rival, post);
     line.socket.emit("post:watch", post.id).emit("post:unwatch", post.id);
     await line.caughtUp();
@@ -265,7 +271,7 @@ describe("watching", () => {
   });
 
   test("past the limit the oldest watch ends, and nonsense does no harm", async () => {
-    const { dairy, chef, rival, post } = await feedScene(server);
+    const { dairy, chef, rival, post } = await marketWithPost(server);
     const line = await watch(rival, post);
     line.socket.emit("post:watch").emit("post:watch", { id: 1 }, 2).emit("post:unwatch", null);
     for (let index = 0; index < limits.watchedPosts; index++) {

@@ -2,21 +2,9 @@ import { randomUUID } from "node:crypto";
 import { api } from "@larder/contract";
 import { describe, expect, test } from "vitest";
 import { day, minute } from "../src/platform/clock";
-import {
-  feedScene,
-  follow,
-  messagesOf,
-  noticesOf,
-  on,
-  say,
-  stock,
-  tryToWrite,
-  watch,
-  withCompany,
-  write,
-} from "./feed-scene";
+import { marketWithPost, messagesOf, noticesOf, on, say, tryToWrite, watch, withCompany, write } from "./feed";
 import { startTestServer } from "./test-server";
-import { placeOrder } from "./trade";
+import { follow, listProduct, placeOrder } from "./trade";
 
 const server = await startTestServer({ MESSAGES_PER_MINUTE: "60" });
 const texts = (messages) => messages.map((message) => message.text);
@@ -26,7 +14,7 @@ const read = (member, other, seenThrough?) =>
 
 describe("who writes and reads", () => {
   test("both teams share it, viewers too, and a rival's answers and events are as if it did not exist", async () => {
-    const { dairy, chef, rival, post } = await feedScene(server);
+    const { dairy, chef, rival, post } = await marketWithPost(server);
     const [viewer, staff] = [await server.colleague(chef, "viewer"), await server.colleague(dairy, "staff")];
     await follow(rival, dairy);
     const line = await watch(rival, post);
@@ -58,11 +46,11 @@ describe("who writes and reads", () => {
 
   test.each([
     ["follows it", ({ chef, dairy }) => follow(chef, dairy)],
-    ["has ordered", async ({ chef, dairy }) => placeOrder(chef, [[await stock(dairy), 1]])],
+    ["has ordered", async ({ chef, dairy }) => placeOrder(chef, [[await listProduct(dairy), 1]])],
     ["has commented", ({ chef, post }) => say(chef, post, "Lovely")],
     ["has written", ({ chef, dairy }) => write(chef, dairy, "Hello")],
   ])("a supplier can write to a company only once it %s", async (_, approach) => {
-    const scene = await feedScene(server);
+    const scene = await marketWithPost(server);
     const { dairy, chef } = scene;
     expect((await tryToWrite(dairy, chef, { text: "Buy cheese" })).status).toBe(404);
     expect((await dairy.attempt(api.getConversation, withCompany(chef))).status).toBe(404);
@@ -71,7 +59,7 @@ describe("who writes and reads", () => {
   });
 
   test("a supplier's own message does not let it write on after an unfollow", async () => {
-    const { dairy, chef } = await feedScene(server);
+    const { dairy, chef } = await marketWithPost(server);
     await follow(chef, dairy);
     await write(dairy, chef, "Welcome");
     await chef.call(api.unfollowSupplier, { params: { supplierId: dairy.companyId } });
@@ -83,7 +71,7 @@ describe("who writes and reads", () => {
   });
 
   test("nobody writes to their own kind, to themselves or to nobody", async () => {
-    const { dairy, chef, rival } = await feedScene(server);
+    const { dairy, chef, rival } = await marketWithPost(server);
     for (const [from, to] of [
       [chef, rival],
       [chef, chef],
@@ -97,7 +85,7 @@ describe("who writes and reads", () => {
   });
 
   test("with a closed company it stays readable, without the erased user's words", async () => {
-    const { dairy, chef } = await feedScene(server);
+    const { dairy, chef } = await marketWithPost(server);
     await write(chef, dairy, "Any burrata?");
     await write(dairy, chef, "Call Marco");
     await dairy.call(api.requestDeletion);
@@ -118,7 +106,7 @@ describe("sending", () => {
   test.each([{ key: "k" }, { clientId: "c-1" }, { key: "k", clientId: "c-1" }])(
     "a message sent again with %j exists once",
     async ({ key, clientId }) => {
-      const { dairy, chef, post } = await feedScene(server);
+      const { dairy, chef, post } = await marketWithPost(server);
       const line = await watch(dairy, post);
       const send = () => chef.call(api.sendMessage, { ...withCompany(dairy), body: { text: "Once", clientId }, key });
       const [message, repeat] = await Promise.all([send(), send()]);
@@ -129,7 +117,7 @@ describe("sending", () => {
   );
 
   test("a late repeat does not bring back a deleted message", async () => {
-    const { dairy, chef } = await feedScene(server);
+    const { dairy, chef } = await marketWithPost(server);
     const send = () =>
       chef.call(api.sendMessage, { ...withCompany(dairy), body: { text: "Once", clientId: "c-1" }, key: "c-1" });
     const { id } = await send();
@@ -139,7 +127,7 @@ describe("sending", () => {
   });
 
   test("messages that race have one order, which pages keep at every size", async () => {
-    const { dairy, chef } = await feedScene(server);
+    const { dairy, chef } = await marketWithPost(server);
     await follow(chef, dairy);
     const sent = await Promise.all(
       Array.from({ length: 24 }, (_, n) => (n % 2 ? write(chef, dairy, `${n}`) : write(dairy, chef, `${n}`))),
@@ -173,7 +161,7 @@ describe("sending", () => {
   });
 
   test("empty, invisible and oversized messages get 422 on their field", async () => {
-    const { dairy, chef } = await feedScene(server);
+    const { dairy, chef } = await marketWithPost(server);
     const photo = { url: `/media/${"a".repeat(32)}.jpg` };
     for (const [field, body] of [
       ["text", {}],
@@ -191,7 +179,7 @@ describe("sending", () => {
   });
 
   test("messages and comments share 60 a minute for each user", async () => {
-    const { dairy, chef, rival, post } = await feedScene(server);
+    const { dairy, chef, rival, post } = await marketWithPost(server);
     server.freeze();
     for (let n = 0; n < 30; n++) {
       await Promise.all([write(chef, dairy, `${n}`), say(chef, post, `${n}`)]);
@@ -210,7 +198,7 @@ describe("sending", () => {
 
 describe("unread and seen", () => {
   test("each member reads for themselves, the first reader shows Seen, and notifications follow", async () => {
-    const { dairy, chef } = await feedScene(server);
+    const { dairy, chef } = await marketWithPost(server);
     const buyer = await server.colleague(chef, "buyer");
     await follow(chef, dairy);
     const [first, second] = [await write(dairy, chef, "One"), await write(dairy, chef, "Two")];
@@ -231,7 +219,7 @@ describe("unread and seen", () => {
   });
 
   test("what a supplier's colleague has answered is read for its whole team", async () => {
-    const { dairy, chef } = await feedScene(server);
+    const { dairy, chef } = await marketWithPost(server);
     const staff = await server.colleague(dairy, "staff");
     const { position } = await write(chef, dairy, "Any burrata?");
     await write(chef, dairy, "And ricotta?");
@@ -242,7 +230,7 @@ describe("unread and seen", () => {
 });
 
 test("only its author deletes a message, a retry succeeds, and it leaves every list and count", async () => {
-  const { dairy, chef, rival } = await feedScene(server);
+  const { dairy, chef, rival } = await marketWithPost(server);
   const [kept, regretted] = [await write(chef, dairy, "Hello"), await write(chef, dairy, "Regrettable")];
   const statusOf = async (member) => (await member.attempt(api.deleteMessage, on(regretted))).status;
   const admin = await server.colleague(chef, "admin");

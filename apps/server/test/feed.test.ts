@@ -3,8 +3,9 @@ import { sql } from "drizzle-orm";
 import fc from "fast-check";
 import { expect, test } from "vitest";
 import { only, rows } from "../src/db/queries";
-import { feedScene, follow, on, publish, say, stock } from "./feed-scene";
+import { marketWithPost, on, publish, say } from "./feed";
 import { startTestServer } from "./test-server";
+import { follow, listProduct } from "./trade";
 
 const server = await startTestServer();
 const ids = (items) => items.map((item) => item.id);
@@ -52,7 +53,7 @@ test("for any follows and page size, the feed is those suppliers' posts, newest 
 });
 
 test("a cursor that the server did not make gets 422", async () => {
-  const { chef, post } = await feedScene(server);
+  const { chef, post } = await marketWithPost(server);
   const comment = await say(chef, post, "Hi");
   const query = { cursor: Buffer.from('["later",1e99]').toString("base64url") };
   for (const [route, target] of [
@@ -65,10 +66,10 @@ test("a cursor that the server did not make gets 422", async () => {
 });
 
 test("a page takes as many statements for one item as for many", async () => {
-  const { dairy, chef, post } = await feedScene(server);
+  const { dairy, chef, post } = await marketWithPost(server);
   await follow(chef, dairy);
   for (let index = 0; index < 6; index++) {
-    await publish(dairy, "Cheese", { productIds: [(await stock(dairy)).id] });
+    await publish(dairy, "Cheese", { productIds: [(await listProduct(dairy)).id] });
     await say(chef, post, "And?", { parentId: (await say(chef, post, "Hi")).id });
   }
   for (const [member, route] of [
@@ -100,7 +101,7 @@ test("2,500 followers, more than one batch, are each notified once", async () =>
 });
 
 test("closed suppliers' newer posts neither show nor hide older ones", async () => {
-  const { dairy, chef, post } = await feedScene(server);
+  const { dairy, chef, post } = await marketWithPost(server);
   for (let index = 0; index < 3; index++) {
     const closing = await server.supplier();
     await follow(chef, closing);

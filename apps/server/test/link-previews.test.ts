@@ -1,7 +1,8 @@
 import { api, sharePath } from "@larder/contract";
 import { expect, test } from "vitest";
-import { feedScene, follow, noticesOf, on, publish, say } from "./feed-scene";
+import { marketWithPost, noticesOf, on, publish, say } from "./feed";
 import { startTestServer } from "./test-server";
+import { follow } from "./trade";
 import { uploadImage } from "./uploads";
 
 const server = await startTestServer();
@@ -51,7 +52,7 @@ test("markup stays text in the preview, the API and notifications", async () => 
 });
 
 test("a deleted post says so, and no link names a customer", async () => {
-  const { dairy, chef, post } = await feedScene(server);
+  const { dairy, chef, post } = await marketWithPost(server);
   await dairy.call(api.deletePost, on(post));
   expect(await open("post", post.id)).toEqual({ status: 404, page: expect.stringContaining("This post was deleted") });
   for (const [kind, id] of [

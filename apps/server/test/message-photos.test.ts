@@ -3,8 +3,9 @@ import { expect, test } from "vitest";
 import { hour } from "../src/platform/clock";
 import { bothSides, gatherCallers } from "./callers";
 import { fileForm } from "./client";
-import { feedScene, messagesOf, on, publish, stock, tryToWrite, withCompany, write } from "./feed-scene";
+import { marketWithPost, messagesOf, on, publish, tryToWrite, withCompany, write } from "./feed";
 import { startTestServer } from "./test-server";
+import { listProduct } from "./trade";
 import { plainImage, uploadImage, uploadVideo } from "./uploads";
 
 const server = await startTestServer();
@@ -18,7 +19,7 @@ async function uploadPrivately(member) {
 }
 
 test("of every kind of caller, only the two companies' members get an address that opens", async () => {
-  const { dairy, chef } = await feedScene(server);
+  const { dairy, chef } = await marketWithPost(server);
   const callers = await gatherCallers({ server, customer: chef, supplier: dairy });
   await write(chef, dairy, "", { media: [await uploadPrivately(chef)] });
   const opened = [];
@@ -35,7 +36,7 @@ test("of every kind of caller, only the two companies' members get an address th
 test.each([uploadPrivately, uploadImage])(
   "a sent photo's path is not enough, however it is spelt (%#)",
   async (upload) => {
-    const { dairy, chef, rival } = await feedScene(server);
+    const { dairy, chef, rival } = await marketWithPost(server);
     const [{ url: path }, other] = [await upload(chef), await upload(chef)];
     expect(await statusOf(path)).toBe(upload === uploadPrivately ? 404 : 200);
     const [{ url }] = (await write(chef, dairy, "", { media: [{ url: path }, other] })).media;
@@ -59,7 +60,7 @@ test.each([uploadPrivately, uploadImage])(
 );
 
 test("an address, in an event too, ends with its reader's membership, within the hour, or with the message", async () => {
-  const { dairy, chef } = await feedScene(server);
+  const { dairy, chef } = await marketWithPost(server);
   const staff = await server.colleague(dairy, "staff");
   const line = await staff.listen();
   const message = await write(chef, dairy, "", { media: [await uploadPrivately(chef)] });
@@ -78,11 +79,11 @@ test("an address, in an event too, ends with its reader's membership, within the
 });
 
 test("a private photo is never published, and a public picture is never taken private", async () => {
-  const { dairy, chef, post } = await feedScene(server);
+  const { dairy, chef, post } = await marketWithPost(server);
   const [received] = (await write(chef, dairy, "", { media: [await uploadImage(chef)] })).media;
   const [unsent, sent, shown] = [await uploadPrivately(dairy), await uploadImage(dairy), await uploadImage(dairy)];
   await write(dairy, chef, "", { media: [sent] });
-  const product = await stock(dairy);
+  const product = await listProduct(dairy);
   for (const url of [unsent.url, sent.url, received.url.split("?")[0]]) {
     for (const [route, target, body] of [
       [api.updatePost, post, { media: [{ url }] }],

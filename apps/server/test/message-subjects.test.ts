@@ -1,17 +1,17 @@
 import { api, messageSummary } from "@larder/contract";
 import { expect, test } from "vitest";
-import { feedScene, follow, messagesOf, noticesOf, on, publish, say, stock, tryToWrite, write } from "./feed-scene";
+import { marketWithPost, messagesOf, noticesOf, on, publish, say, tryToWrite, write } from "./feed";
 import { startTestServer } from "./test-server";
-import { editProduct, makeOffer, moveOrder, placeOrder } from "./trade";
+import { editProduct, follow, listProduct, makeOffer, moveOrder, placeOrder } from "./trade";
 import { uploadImage } from "./uploads";
 
 const server = await startTestServer();
 const about = (type, { id }) => ({ about: { type, id } });
 
 test("a message is about an order, product or post that both may open, and its card follows it", async () => {
-  const { dairy, chef, rival, post } = await feedScene(server);
-  const [product, bakery] = [await stock(dairy), await server.supplier("Bakery")];
-  const [order, loaf] = [await placeOrder(chef, [[product, 1]]), await stock(bakery)];
+  const { dairy, chef, rival, post } = await marketWithPost(server);
+  const [product, bakery] = [await listProduct(dairy), await server.supplier("Bakery")];
+  const [order, loaf] = [await placeOrder(chef, [[product, 1]]), await listProduct(bakery)];
   for (const subject of [about("order", order), about("product", product), about("post", post)]) {
     await write(chef, dairy, "About this", subject);
   }
@@ -45,8 +45,8 @@ test("a message is about an order, product or post that both may open, and its c
 });
 
 test("a product shows today's price for this customer, and an agreed price arrives as a message", async () => {
-  const { dairy, chef } = await feedScene(server);
-  const product = await stock(dairy);
+  const { dairy, chef } = await marketWithPost(server);
+  const product = await listProduct(dairy, { name: "Comté 18 months", priceCents: 2450 });
   await write(chef, dairy, "Anything like Gruyère?");
   await write(dairy, chef, "Try this instead", { productIds: [product.id, product.id.toUpperCase()] });
   await write(chef, dairy, "Can you do 17?");
@@ -67,14 +67,14 @@ test("a product shows today's price for this customer, and an agreed price arriv
 
   await editProduct(dairy, product, { active: false });
   expect((await messagesOf(chef, dairy))[1].products).toEqual([]);
-  for (const { id } of [product, await stock(await server.supplier())]) {
+  for (const { id } of [product, await listProduct(await server.supplier())]) {
     expect((await tryToWrite(dairy, chef, { productIds: [id] })).status).toBe(422);
   }
 });
 
 test("orders and their changes are quiet lines: in the flow, but not listed, unread or waiting", async () => {
-  const { dairy, chef } = await feedScene(server);
-  const order = await placeOrder(chef, [[await stock(dairy), 2]]);
+  const { dairy, chef } = await marketWithPost(server);
+  const order = await placeOrder(chef, [[await listProduct(dairy), 2]]);
   expect(await dairy.call(api.listConversations)).toMatchObject({ items: [], unreadCount: 0 });
   expect(await dairy.all(api.listNeedsReply)).toEqual([]);
   await write(chef, dairy, "Back door, please");
@@ -95,8 +95,8 @@ test("orders and their changes are quiet lines: in the flow, but not listed, unr
 });
 
 test("a problem with a shipped order becomes a message that names its lines", async () => {
-  const { dairy, chef } = await feedScene(server);
-  const [comte, brie] = [await stock(dairy, "Comté"), await stock(dairy, "Brie")];
+  const { dairy, chef } = await marketWithPost(server);
+  const [comte, brie] = [await listProduct(dairy, { name: "Comté" }), await listProduct(dairy, { name: "Brie" })];
   const order = await placeOrder(chef, [[comte, 4]]);
   const line = (kind, quantity, { id } = comte) => ({ productId: id, kind, quantity });
   const report = (problems, more = {}) => tryToWrite(chef, dairy, { ...about("order", order), problems, ...more });
@@ -146,8 +146,8 @@ test("a question goes once to each chosen supplier, and none learns of the other
 });
 
 test("the id of a post, product, comment or message leads to its conversation", async () => {
-  const { dairy, chef, post } = await feedScene(server);
-  const [product, comment] = [await stock(dairy), await say(chef, post, "How much?")];
+  const { dairy, chef, post } = await marketWithPost(server);
+  const [product, comment] = [await listProduct(dairy), await say(chef, post, "How much?")];
   const targetOf = (member, thing) => member.call(api.getMessageTarget, on(thing));
   expect(await targetOf(chef, product)).toEqual({
     kind: "product",

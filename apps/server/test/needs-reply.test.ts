@@ -1,7 +1,7 @@
 import { api } from "@larder/contract";
 import fc from "fast-check";
 import { expect, test } from "vitest";
-import { feedScene, messagesOf, on, say, tryToWrite, withCompany, write } from "./feed-scene";
+import { marketWithPost, messagesOf, on, say, tryToWrite, withCompany, write } from "./feed";
 import { startTestServer } from "./test-server";
 
 const server = await startTestServer();
@@ -11,7 +11,7 @@ const waiting = async (supplier) =>
   );
 
 test("the team shares one list of conversations and comments, longest waiting first", async () => {
-  const { dairy, chef, rival, post } = await feedScene(server);
+  const { dairy, chef, rival, post } = await marketWithPost(server);
   const staff = await server.colleague(dairy, "staff");
   const first = await say(chef, post, "First");
   await write(rival, dairy, "Second");
@@ -39,7 +39,7 @@ test("the team shares one list of conversations and comments, longest waiting fi
 });
 
 test("answering one customer in a thread leaves another waiting", async () => {
-  const { dairy, chef, rival, post } = await feedScene(server);
+  const { dairy, chef, rival, post } = await marketWithPost(server);
   const first = await say(chef, post, "Raw milk?");
   const second = await say(rival, post, "Delivered on Mondays?", { parentId: first.id });
   expect(await waiting(dairy)).toEqual([["Raw milk?"], ["Delivered on Mondays?"]]);
@@ -48,7 +48,7 @@ test("answering one customer in a thread leaves another waiting", async () => {
 });
 
 test("a question that arrives while staff type, or before they tap Done, keeps waiting", async () => {
-  const { dairy, chef, post } = await feedScene(server);
+  const { dairy, chef, post } = await marketWithPost(server);
   const [comment, message] = [await say(chef, post, "Raw milk?"), await write(chef, dairy, "Any burrata?")];
   const unseen = await say(chef, post, "From which farm?", { parentId: comment.id });
   await write(chef, dairy, "And the invoice?");
@@ -64,7 +64,7 @@ test("a question that arrives while staff type, or before they tap Done, keeps w
 });
 
 test("a private reply clears that comment alone, and cannot go to another customer", async () => {
-  const { dairy, chef, rival, post } = await feedScene(server);
+  const { dairy, chef, rival, post } = await marketWithPost(server);
   const comment = await say(chef, post, "Price?");
   await say(rival, post, "And for us?", { parentId: comment.id });
   await write(chef, dairy, "Where is my invoice?");
@@ -84,7 +84,7 @@ test("after any run of questions, answers and deletions, exactly the unanswered 
   });
   await fc.assert(
     fc.asyncProperty(fc.array(step, { minLength: 12, maxLength: 20 }), async (steps) => {
-      const { dairy, chef, rival, post } = await feedScene(server);
+      const { dairy, chef, rival, post } = await marketWithPost(server);
       // The conversation, then two threads.
       const places = [null, await say(dairy, post, "Ask away"), await say(dairy, post, "Or here")];
       let open = [];

@@ -2,7 +2,7 @@ import { api, limits } from "@larder/contract";
 import { describe, expect, test, vi } from "vitest";
 import { saveProducts } from "../src/modules/catalog";
 import { day, hour, shift } from "../src/platform/clock";
-import { messagesOf } from "./feed-scene";
+import { messagesOf } from "./feed";
 import { startTestServer } from "./test-server";
 import { editProduct, follow, listProduct, makeOffer, openMarket, orderBody, placeOrder } from "./trade";
 

@@ -1,7 +1,7 @@
 import { api, messageSummary } from "@larder/contract";
 import fc from "fast-check";
 import { expect, test } from "vitest";
-import { messagesOf } from "./feed-scene";
+import { messagesOf } from "./feed";
 import { startTestServer } from "./test-server";
 import { attemptAccept, editProduct, listProduct, moveOrder, openMarket, placeOrder } from "./trade";
 

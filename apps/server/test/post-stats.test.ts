@@ -1,14 +1,14 @@
 import { api } from "@larder/contract";
 import { expect, test } from "vitest";
 import { day, hour } from "../src/platform/clock";
-import { feedScene, follow, on, publish, react, stock } from "./feed-scene";
+import { marketWithPost, on, publish, react } from "./feed";
 import { startTestServer } from "./test-server";
-import { moveOrder, placeOrder } from "./trade";
+import { follow, listProduct, moveOrder, placeOrder } from "./trade";
 
 const server = await startTestServer();
 
 test("a company that was shown a post or reacted counts once, and fetching it counts nothing", async () => {
-  const { dairy, chef, rival, post } = await feedScene(server);
+  const { dairy, chef, rival, post } = await marketWithPost(server);
   await follow(rival, dairy);
   await Promise.all([rival.call(api.getFeed), rival.call(api.getPost, on(post))]);
   const kitchen = [chef, chef, await server.colleague(chef, "viewer")];
@@ -24,8 +24,12 @@ test("a company that was shown a post or reacted counts once, and fetching it co
 });
 
 test("buyers are the companies with a standing order for a linked product in the 7 days after the post", async () => {
-  const { dairy, chef, rival } = await feedScene(server);
-  const [comte, tomme, butter] = [await stock(dairy), await stock(dairy, "Tomme"), await stock(dairy, "Butter")];
+  const { dairy, chef, rival } = await marketWithPost(server);
+  const [comte, tomme, butter] = [
+    await listProduct(dairy),
+    await listProduct(dairy, { name: "Tomme" }),
+    await listProduct(dairy, { name: "Butter" }),
+  ];
   const buy = async (product, buyer?) => placeOrder(buyer ?? (await server.customer()), [[product, 1]]);
   await buy(comte);
   server.advance(hour);

@@ -2,8 +2,9 @@ import { api, sizedUrl } from "@larder/contract";
 import { eq } from "drizzle-orm";
 import { describe, expect, test } from "vitest";
 import { companies } from "../src/db/schema";
-import { feedScene, follow, noticesOf, on, publish, react, say, stock, watch } from "./feed-scene";
+import { marketWithPost, noticesOf, on, publish, react, say, watch } from "./feed";
 import { startTestServer } from "./test-server";
+import { follow, listProduct } from "./trade";
 import { uploadImage, uploadVideo } from "./uploads";
 
 const server = await startTestServer();
@@ -12,7 +13,7 @@ const texts = (posts) => posts.map((post) => post.text);
 
 describe("publishing", () => {
   test("staff publish two pictures: followers' feeds show them, and their members are told once", async () => {
-    const { dairy, chef, rival } = await feedScene(server);
+    const { dairy, chef, rival } = await marketWithPost(server);
     const [staff, viewer] = [await server.colleague(dairy, "staff"), await server.colleague(chef, "viewer")];
     await follow(chef, dairy);
     const line = await viewer.listen();
@@ -47,7 +48,7 @@ describe("publishing", () => {
   });
 
   test("a member who mutes the supplier gets the post but no notification", async () => {
-    const { dairy, chef } = await feedScene(server);
+    const { dairy, chef } = await marketWithPost(server);
     const buyer = await server.colleague(chef, "buyer");
     await follow(chef, dairy);
     await buyer.call(api.muteSupplier, { params: { supplierId: dairy.companyId } });
@@ -59,7 +60,7 @@ describe("publishing", () => {
   });
 
   test("a post whose answer was lost and that is sent again exists once", async () => {
-    const { dairy, chef } = await feedScene(server);
+    const { dairy, chef } = await marketWithPost(server);
     await follow(chef, dairy);
     const send = () => dairy.call(api.createPost, { body: { text: "Once" }, key: "k" });
     const [first, second] = await Promise.all([send(), send()]);
@@ -77,7 +78,7 @@ describe("publishing", () => {
   });
 
   test("what breaks a limit or is not the supplier's own is refused at its field", async () => {
-    const { dairy, chef } = await feedScene(server);
+    const { dairy, chef } = await marketWithPost(server);
     const other = await server.supplier();
     const [image, video] = [await uploadImage(dairy), await uploadVideo(dairy)];
     const cases = [
@@ -88,7 +89,7 @@ describe("publishing", () => {
       ["media", { media: [await uploadImage(other)] }],
       ["media", { media: [{ ...video, stillUrl: video.url }] }],
       ["media", { media: [{ ...image, stillUrl: image.url }] }],
-      ["productIds", { text: "x", productIds: [(await stock(other)).id] }],
+      ["productIds", { text: "x", productIds: [(await listProduct(other)).id] }],
     ];
     for (const [field, body] of cases) {
       const answer = await dairy.attempt(api.createPost, { body });
@@ -101,7 +102,7 @@ describe("publishing", () => {
 
 describe("changing", () => {
   test("an edit is marked, rewords the notification without raising it, and frees a dropped picture", async () => {
-    const { dairy, chef } = await feedScene(server);
+    const { dairy, chef } = await marketWithPost(server);
     await follow(chef, dairy);
     const [kept, dropped] = [await uploadImage(dairy), await uploadImage(dairy)];
     const post = await publish(dairy, "Ricota", { media: [dropped, kept] });
@@ -121,7 +122,7 @@ describe("changing", () => {
   });
 
   test("an edit begun before a colleague's correction is refused, and one that is sent twice is not", async () => {
-    const { dairy, post } = await feedScene(server);
+    const { dairy, post } = await marketWithPost(server);
     const staff = await server.colleague(dairy, "staff");
     const edit = (member, text, expectedEditedAt) =>
       member.attempt(api.updatePost, { ...on(post), body: { text, expectedEditedAt } });
@@ -138,9 +139,9 @@ describe("changing", () => {
   });
 
   test("a deleted post says so, and takes its media, threads and notifications with it", async () => {
-    const { dairy, chef } = await feedScene(server);
+    const { dairy, chef } = await marketWithPost(server);
     await follow(chef, dairy);
-    const [video, still, product] = [await uploadVideo(dairy), await uploadImage(dairy), await stock(dairy)];
+    const [video, still, product] = [await uploadVideo(dairy), await uploadImage(dairy), await listProduct(dairy)];
     const post = await publish(dairy, "Oops", { media: [{ ...video, stillUrl: still.url }], productIds: [product.id] });
     const comment = await say(chef, post, "How much?");
     await react(chef, post, "fire");
@@ -169,7 +170,7 @@ describe("changing", () => {
   });
 
   test("one post is pinned, and leads the supplier's page once", async () => {
-    const { dairy, chef, post } = await feedScene(server);
+    const { dairy, chef, post } = await marketWithPost(server);
     const [b, c] = [await publish(dairy, "b"), await publish(dairy, "c"), await publish(dairy, "d")];
     const pin = (target, pinned = true) => dairy.call(api.pinPost, { ...on(target), body: { pinned } });
     const page = () => chef.all(api.listSupplierPosts, { ...on(dairy.company), query: { limit: 1 } });
@@ -187,8 +188,8 @@ describe("changing", () => {
   });
 
   test("linked products show today's price and stock, and lead back to the post", async () => {
-    const { dairy, chef } = await feedScene(server);
-    const [comte, brie] = [await stock(dairy), await stock(dairy, "Brie")];
+    const { dairy, chef } = await marketWithPost(server);
+    const [comte, brie] = [await listProduct(dairy), await listProduct(dairy, { name: "Brie" })];
     const post = await publish(dairy, "Two cheeses", { productIds: [comte.id, brie.id, comte.id] });
     await dairy.call(api.updateProduct, { ...on(comte), body: { priceCents: 2600, inStock: false } });
     await dairy.call(api.updateProduct, { ...on(brie), body: { active: false } });
@@ -234,19 +235,19 @@ describe("who sees a post", () => {
   }
 
   test("another supplier sees nothing of it", async () => {
-    const scene = await feedScene(server);
+    const scene = await marketWithPost(server);
     await expectHidden(
       await server.supplier(),
       scene,
       await say(scene.chef, scene.post, "Hi"),
-      await stock(scene.dairy),
+      await listProduct(scene.dairy),
     );
   });
 
   test("nobody sees a closed company's", async () => {
-    const scene = await feedScene(server);
+    const scene = await marketWithPost(server);
     await follow(scene.chef, scene.dairy);
-    const [comment, product] = [await say(scene.chef, scene.post, "Hi"), await stock(scene.dairy)];
+    const [comment, product] = [await say(scene.chef, scene.post, "Hi"), await listProduct(scene.dairy)];
     await server
       .newWork()
       .db.update(companies)

@@ -7,7 +7,7 @@ import { day } from "../src/platform/clock";
 import { fileForm } from "./client";
 import { workbook } from "./price-list-files";
 import { startTestServer } from "./test-server";
-import { makeOffer } from "./trade";
+import { follow, makeOffer } from "./trade";
 
 const server = await startTestServer();
 
@@ -36,7 +36,7 @@ test("a preview tells of the offers that a new pack will end", async () => {
 
 test("a preview writes nothing, and confirming makes products that are found at once, without notifications", async () => {
   const [dairy, chef] = [await server.supplier(), await server.customer()];
-  await chef.call(api.followSupplier, { params: { supplierId: dairy.companyId } });
+  await follow(chef, dairy);
   const preview = await upload(dairy, springList);
   expect(preview).toMatchObject({
     fileName: "spring.csv",

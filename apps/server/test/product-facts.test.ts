@@ -3,7 +3,7 @@ import { eq } from "drizzle-orm";
 import { describe, expect, test } from "vitest";
 import { products } from "../src/db/schema";
 import { saveProducts } from "../src/modules/catalog";
-import { plainProduct, shelve } from "./shelves";
+import { plainProduct, addInBulk } from "./catalog";
 import { startTestServer } from "./test-server";
 import { editProduct, listProduct, openMarket, orderBody, placeOrder } from "./trade";
 
@@ -65,7 +65,7 @@ describe("facts", () => {
   });
 
   test("a bulk save takes facts, and stores no contradiction either", async () => {
-    const [id] = await shelve(server, supplier, [{ allergens: ["milk"], packCount: 4 }]);
+    const [id] = await addInBulk(server, supplier, [{ allergens: ["milk"], packCount: 4 }]);
     await expect(saveProducts(server.newWork(), supplier.companyId, [{ id, tags: ["vegan"] }])).rejects.toThrow(
       "A product that contains milk cannot be vegan.",
     );
@@ -118,7 +118,7 @@ describe("what the editor and price lists tell each other", () => {
 
   test("a category is by hand once the editor has chosen it", async () => {
     expect((await marksOf((await listProduct(supplier)).id)).categoryByHand).toBe(true);
-    const [id] = await shelve(server, supplier, ["Brie"]);
+    const [id] = await addInBulk(server, supplier, ["Brie"]);
     await editProduct(supplier, { id }, { ...plainProduct, priceCents: 1 });
     expect((await marksOf(id)).categoryByHand).toBe(false);
     await editProduct(supplier, { id }, { category: "Cheese" });
@@ -126,7 +126,7 @@ describe("what the editor and price lists tell each other", () => {
   });
 
   test("a product stays unlisted by a list only until someone lists it", async () => {
-    const [id] = await shelve(server, supplier, [{ active: false, unlistedByList: true }]);
+    const [id] = await addInBulk(server, supplier, [{ active: false, unlistedByList: true }]);
     await editProduct(supplier, { id }, { name: "Feta", active: false });
     expect((await marksOf(id)).unlistedByList).toBe(true);
     await editProduct(supplier, { id }, { active: true });

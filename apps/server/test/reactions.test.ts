@@ -1,13 +1,13 @@
 import { api, withCounts } from "@larder/contract";
 import fc from "fast-check";
 import { expect, test } from "vitest";
-import { feedScene, noticesOf, on, react, watch } from "./feed-scene";
+import { marketWithPost, noticesOf, on, react, watch } from "./feed";
 import { startTestServer } from "./test-server";
 
 const server = await startTestServer();
 
 test("10 quick taps end in the last one, with one notification row", async () => {
-  const { dairy, chef, post } = await feedScene(server);
+  const { dairy, chef, post } = await marketWithPost(server);
   for (const kind of ["like", null, "love", "fire", null, "like", "like", null, "fire", "love"]) {
     await react(chef, post, kind);
   }
@@ -19,14 +19,14 @@ test("10 quick taps end in the last one, with one notification row", async () =>
 });
 
 test("one user's taps that race still count once", async () => {
-  const { chef, post } = await feedScene(server);
+  const { chef, post } = await marketWithPost(server);
   await Promise.all(["like", "love", "fire", "like", "love", "fire"].map((kind) => react(chef, post, kind)));
   const { myReaction, reactionCounts } = await chef.call(api.getPost, on(post));
   expect(reactionCounts).toEqual({ like: 0, love: 0, fire: 0, [myReaction]: 1 });
 });
 
 test("50 people at once give the exact count, live too, in whatever order the events come", async () => {
-  const { dairy, chef, post } = await feedScene(server);
+  const { dairy, chef, post } = await marketWithPost(server);
   const crowd = await Promise.all(Array.from({ length: 50 }, () => server.customer()));
   const line = await watch(chef, post);
   await Promise.all(crowd.map((person, index) => react(person, post, ["like", "love", "fire"][index % 3])));
@@ -46,7 +46,7 @@ test("50 people at once give the exact count, live too, in whatever order the ev
 });
 
 test("the shared row follows customers' reactions, not staff's, and only a newcomer makes it unread", async () => {
-  const { dairy, chef, rival, post } = await feedScene(server);
+  const { dairy, chef, rival, post } = await marketWithPost(server);
   await react(await server.colleague(dairy, "staff"), post, "like");
   expect(await noticesOf(dairy)).toEqual([]);
 
@@ -66,7 +66,7 @@ test("the shared row follows customers' reactions, not staff's, and only a newco
 });
 
 test("a user's other devices hear of their reaction, and colleagues do not", async () => {
-  const { chef, post } = await feedScene(server);
+  const { chef, post } = await marketWithPost(server);
   const [tablet, colleague] = [await watch(chef, post), await watch(await server.colleague(chef, "buyer"), post)];
   await react(chef, post, "like");
   await react(chef, post, "fire");
@@ -79,7 +79,7 @@ test("a user's other devices hear of their reaction, and colleagues do not", asy
 });
 
 test("only the supplier sees who reacted", async () => {
-  const { dairy, chef, post } = await feedScene(server);
+  const { dairy, chef, post } = await marketWithPost(server);
   await react(chef, post, "fire");
   expect(await dairy.all(api.listReactors, on(post))).toMatchObject([
     { kind: "fire", user: { id: chef.userId }, company: { name: "Trattoria Sole" } },

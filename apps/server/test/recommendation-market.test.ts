@@ -2,9 +2,10 @@ import { expect, test } from "vitest";
 import { minute } from "../src/platform/clock";
 import { shoppingOn } from "./shopping";
 import { startTestServer } from "./test-server";
+import { follow } from "./trade";
 
 const server = await startTestServer();
-const { stock, order, othersOrder, row, numbered, follow } = shoppingOn(server);
+const { stock, order, othersOrder, row, numbered } = shoppingOn(server);
 
 test("no request waits for a large market's figures, which arrive and are renewed behind it", async () => {
   const [deli, chef] = [await server.supplier(), await server.customer()];

@@ -8,9 +8,10 @@ import { day, hour } from "../src/platform/clock";
 import { companyDetails } from "./cast";
 import { shoppingOn } from "./shopping";
 import { startTestServer } from "./test-server";
+import { follow } from "./trade";
 
 const server = await startTestServer();
-const { stock, follow, view } = shoppingOn(server);
+const { stock, view } = shoppingOn(server);
 
 const titles = async (who) => (await who.all(api.listNotifications)).map((each) => each.title).reverse();
 

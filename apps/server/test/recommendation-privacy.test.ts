@@ -4,9 +4,10 @@ import { day } from "../src/platform/clock";
 import { companyDetails } from "./cast";
 import { shoppingOn } from "./shopping";
 import { startTestServer } from "./test-server";
+import { follow } from "./trade";
 
 const server = await startTestServer();
-const { stock, order, acceptedOrder, othersOrder, row, category, follow } = shoppingOn(server);
+const { stock, order, acceptedOrder, othersOrder, row, category } = shoppingOn(server);
 
 async function companions(who, { id }) {
   const { oftenOrderedWith } = await who.call(api.getRelatedProducts, { params: { id } });

@@ -5,12 +5,13 @@ import { describe, expect, test } from "vitest";
 import { sharePlaces } from "../src/modules/recommendations/share-places";
 import { readSignals } from "../src/modules/recommendations/signals";
 import { day } from "../src/platform/clock";
-import { shelve } from "./shelves";
+import { addInBulk } from "./catalog";
 import { shoppingOn } from "./shopping";
 import { startTestServer } from "./test-server";
+import { follow } from "./trade";
 
 const server = await startTestServer();
-const { stock, order, othersOrder, row, names, category, numbered, follow, favorite, view } = shoppingOn(server);
+const { stock, order, othersOrder, row, names, category, numbered, favorite, view } = shoppingOn(server);
 
 // What is popular depends on the whole market, so its test has one to itself.
 const emptyServer = await startTestServer();
@@ -242,7 +243,7 @@ describe("paging", () => {
 
   test("the list ends at 100", async () => {
     const chef = await server.customer();
-    await shelve(server, await server.supplier(), numbered("Tin", 101));
+    await addInBulk(server, await server.supplier(), numbered("Tin", 101));
     const items = await chef.all(api.listRecommendations, { query: { limit: 33 } });
     expect(new Set(items.map(({ product }) => product.id)).size).toBe(100);
     expect(items).toHaveLength(100);

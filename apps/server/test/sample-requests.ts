@@ -4,7 +4,8 @@ import { passkeys } from "../src/db/schema";
 import { newId } from "../src/platform/ids";
 import { companyDetails } from "./cast";
 import { fileForm } from "./client";
-import { secret } from "./market";
+import { secret } from "./full-market";
+import { follow } from "./trade";
 import { plainImage } from "./uploads";
 
 const none = () => ({});
@@ -197,7 +198,7 @@ export const sampleRequests = {
   unbarCustomer: onCustomer,
   stopOrders: async ({ server, supplier }) => {
     const customer = await server.customer();
-    await customer.call(api.followSupplier, { params: { supplierId: supplier.companyId } });
+    await follow(customer, supplier);
     return onCustomer({ customer });
   },
   resumeOrders: onCustomer,

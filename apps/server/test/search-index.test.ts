@@ -5,7 +5,7 @@ import { products, searchChanges } from "../src/db/schema";
 import { saveProducts } from "../src/modules/catalog";
 import { keeperOf } from "../src/modules/search/index-keeper";
 import { day } from "../src/platform/clock";
-import { namesFound, plainProduct, shelve } from "./shelves";
+import { namesFound, plainProduct, addInBulk } from "./catalog";
 import { startTestServer } from "./test-server";
 
 const server = await startTestServer();
@@ -13,7 +13,7 @@ const [chef, grocer] = [await server.customer(), await server.supplier()];
 const { db } = server.newWork();
 
 test("a change is found at once, whatever made it", async () => {
-  const [id] = await shelve(server, grocer, ["Samphire"]);
+  const [id] = await addInBulk(server, grocer, ["Samphire"]);
   expect(await namesFound(chef, "samphire")).toEqual(["Samphire"]);
   await db.update(products).set({ name: "Sea purslane" }).where(eq(products.id, id));
   expect([await namesFound(chef, "samphire"), await namesFound(chef, "purslane")]).toEqual([[], ["Sea purslane"]]);
@@ -33,7 +33,7 @@ test.runIf(process.env.TEST_DATABASE_URL)("a transaction that commits after late
   const other = await server.supplier();
   await server.newWork().transact(async (work) => {
     await saveProducts(work, grocer.companyId, [{ ...plainProduct, name: "Slow quince" }]);
-    await shelve(server, other, ["Quick quince"]);
+    await addInBulk(server, other, ["Quick quince"]);
     expect(await namesFound(chef, "quince")).toEqual(["Quick quince"]);
   });
   expect((await namesFound(chef, "quince")).sort()).toEqual(["Quick quince", "Slow quince"]);
@@ -41,7 +41,7 @@ test.runIf(process.env.TEST_DATABASE_URL)("a transaction that commits after late
 
 test("old changes are cleared, and an index that slept through them is built anew", async () => {
   const { snapshot } = await keeperOf(server.newWork()).caughtUp(server.newWork());
-  await shelve(server, grocer, ["Medlar"]);
+  await addInBulk(server, grocer, ["Medlar"]);
   snapshot.at = new Date(Date.now() - 9 * day).toISOString();
   await db.update(searchChanges).set({ createdAt: sql`now() - interval '8 days'` });
   await server.runChores();
@@ -50,7 +50,7 @@ test("old changes are cleared, and an index that slept through them is built ane
 });
 
 test("an index that edits have mostly emptied is replaced, and answers all the while", async () => {
-  const ids = await shelve(server, grocer, Array(1_000).fill("Sloe"));
+  const ids = await addInBulk(server, grocer, Array(1_000).fill("Sloe"));
   const indexSize = async () => (await keeperOf(server.newWork()).latest(server.newWork())).products.size;
   for (let edit = 0; edit < 22; edit++) {
     await db
@@ -65,7 +65,7 @@ test("an index that edits have mostly emptied is replaced, and answers all the w
 test("facts are filters, and an unknown one is refused by name", async () => {
   const baker = await server.supplier();
   const supplierId = baker.companyId;
-  await shelve(server, baker, [
+  await addInBulk(server, baker, [
     { name: "Plain loaf" },
     { name: "Rice loaf", allergens: [], tags: ["vegan"] },
     { name: "Seed loaf", allergens: ["sesame"], mayContain: ["nuts"] },

@@ -4,7 +4,7 @@ import fc from "fast-check";
 import { describe, expect, test } from "vitest";
 import { products } from "../src/db/schema";
 import { saveProducts } from "../src/modules/catalog";
-import { buy, shelve } from "./shelves";
+import { buy, addInBulk } from "./catalog";
 import { startTestServer } from "./test-server";
 
 const server = await startTestServer();
@@ -25,8 +25,8 @@ const product = fc.record({
   active: fc.constantFrom(true, true, true, false),
   inStock: fc.boolean(),
 });
-const ids = await shelve(server, dairy, fc.sample(product, { seed: 1, numRuns: 400 }));
-await shelve(server, grocer, fc.sample(product, { seed: 2, numRuns: 200 }));
+const ids = await addInBulk(server, dairy, fc.sample(product, { seed: 1, numRuns: 400 }));
+await addInBulk(server, grocer, fc.sample(product, { seed: 2, numRuns: 200 }));
 const market: Product[] = await chef.all(api.listProducts, { query: { limit: 100 } });
 const bought = market.filter((each) => each.supplierId === dairy.companyId && each.inStock).slice(0, 30);
 await buy(
@@ -137,7 +137,7 @@ describe("bad input", () => {
   test("any name can be saved, and is found by itself", async () => {
     const odd = await server.supplier("O'Neil & \\Sons 🧀");
     const names = ['O\'Neil \\ 100% "best"', "焼き海苔", "x".repeat(300), "ﷺ".repeat(300), "a1 ".repeat(99).trim()];
-    await shelve(
+    await addInBulk(
       server,
       odd,
       [...names, ...hostile.slice(1)].map((name) => ({ name, sku: name.slice(0, 64), category: name.slice(0, 80) })),
@@ -162,7 +162,7 @@ describe("bad input", () => {
 test("after edits from several suppliers at once, the kept counts equal a recount", async () => {
   const changes = fc.sample(product, { seed: 5, numRuns: 60 });
   await Promise.all([
-    shelve(server, grocer, changes),
+    addInBulk(server, grocer, changes),
     saveProducts(
       server.newWork(),
       dairy.companyId,

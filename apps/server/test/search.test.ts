@@ -1,15 +1,16 @@
 import { api } from "@larder/contract";
 import { describe, expect, test } from "vitest";
-import { buy, namesFound, shelve } from "./shelves";
+import { buy, namesFound, addInBulk } from "./catalog";
 import { startTestServer } from "./test-server";
+import { follow } from "./trade";
 
 const server = await startTestServer();
 const chef = await server.customer();
 
 /** A new supplier's products, and searches that see only them. */
-async function stall(products: Parameters<typeof shelve>[2], name?: string) {
+async function stall(products: Parameters<typeof addInBulk>[2], name?: string) {
   const supplier = await server.supplier(name ?? "Grocer");
-  const ids = await shelve(server, supplier, products);
+  const ids = await addInBulk(server, supplier, products);
   const supplierId = supplier.companyId;
   return {
     supplier,
@@ -197,7 +198,7 @@ describe("ranking", () => {
   test("among equals, what was ordered comes first, then followed suppliers", async () => {
     const [plain, followed, ordered] = [await stall(["Yuzu"]), await stall(["Yuzu"]), await stall(["Yuzu"])];
     const regular = await server.customer();
-    await regular.call(api.followSupplier, { params: { supplierId: followed.supplier.companyId } });
+    await follow(regular, followed.supplier);
     await buy(regular, ordered.ids);
     const ids = async (more = {}) =>
       (await regular.all(api.listProducts, { query: { q: "yuzu", ...more } })).map((product) => product.id);

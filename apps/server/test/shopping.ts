@@ -1,19 +1,14 @@
 import { randomUUID } from "node:crypto";
 import { api, type Product } from "@larder/contract";
-import { follow, listProduct, placeOrder } from "./trade";
+import { listProducts, placeOrder } from "./trade";
 
 /** Shorthand for the acts that recommendations learn from. */
 export function shoppingOn(server) {
   const sellers = new Map();
 
-  /** Adds products in the order given, so that the last is the newest. */
-  async function stock(supplier, category: string, names: string[], more = {}): Promise<Product[]> {
+  function stock(supplier, category: string, names: string[], more = {}): Promise<Product[]> {
     sellers.set(supplier.companyId, supplier);
-    const products = [];
-    for (const name of names) {
-      products.push(await listProduct(supplier, { name, category, priceCents: 1000, ...more }));
-    }
-    return products;
+    return listProducts(supplier, names, { category, priceCents: 1000, ...more });
   }
 
   function order(customer, ...products: Product[]) {
@@ -46,7 +41,6 @@ export function shoppingOn(server) {
     /** A category that no other test on the server uses. */
     category: (name: string) => `${name} ${randomUUID().slice(0, 6)}`,
     numbered: (name: string, count: number) => Array.from({ length: count }, (_, at) => `${name} ${at + 1}`),
-    follow,
     favorite: (who, { id }: Product) => who.call(api.addFavorite, { params: { productId: id } }),
     view: (who, { id }: Product) => who.call(api.recordView, { params: { id } }),
   };

@@ -9,9 +9,33 @@ export const farDayName = new Date(farDay)
   .replace(/^(\w+), 0?(\d+ \w+ \d+).*/, "$1 $2")
   .replace(` ${new Date().getUTCFullYear()}`, "");
 
+export const comteFields = { name: "Comté 18 months", unit: "g", packSize: 750, priceCents: 2450 };
+
 export function listProduct(supplier, fields = {}) {
   const body = { name: "Burrata", category: "Cheese", unit: "kg", packSize: 1, priceCents: 1250, ...fields };
   return supplier.call(api.createProduct, { body });
+}
+
+/** Lists products that differ only in name, so that the last is the newest. */
+export async function listProducts(supplier, names: string[], fields = {}) {
+  const products = [];
+  for (const name of names) {
+    products.push(await listProduct(supplier, { name, ...fields }));
+  }
+  return products;
+}
+
+/** Founds suppliers with rows of `[name, category, packSize, unit, priceCents, more]`, and gives both by name. */
+export async function listCatalogs(cast, rowsBySupplier) {
+  const suppliers = {};
+  const products = {};
+  for (const company of Object.keys(rowsBySupplier)) {
+    suppliers[company] = await cast.supplier(company);
+    for (const [name, category, packSize, unit, priceCents, more] of rowsBySupplier[company]) {
+      products[name] = await listProduct(suppliers[company], { name, category, packSize, unit, priceCents, ...more });
+    }
+  }
+  return { suppliers, products };
 }
 
 export function editProduct(supplier, product, body) {
@@ -71,8 +95,9 @@ export async function moveOrder(member, order, ...statuses) {
   return moved;
 }
 
-/** A supplier with one product at €12.50, and a customer. */
-export async function openMarket(cast) {
-  const [supplier, buyer] = await Promise.all([cast.supplier(), cast.customer()]);
-  return { supplier, buyer, product: await listProduct(supplier) };
+/** A supplier and a customer. The supplier lists one product, at €12.50, unless `listed` is false. */
+export async function openMarket(cast, { listed = true, supplierEmail = undefined, buyerEmail = undefined } = {}) {
+  const supplier = await cast.supplier("Alpine Dairy", supplierEmail);
+  const buyer = await cast.customer("Trattoria Sole", buyerEmail);
+  return { supplier, buyer, product: listed ? await listProduct(supplier) : undefined };
 }

@@ -4,9 +4,9 @@ import { api } from "@larder/contract";
 import { expect, test } from "vitest";
 import { minute } from "../src/platform/clock";
 import { createMailer } from "../src/platform/mailer";
-import { feedScene, follow, on, say, stock, withCompany, write } from "./feed-scene";
+import { marketWithPost, on, say, withCompany, write } from "./feed";
 import { startTestServer } from "./test-server";
-import { moveOrder, placeOrder } from "./trade";
+import { follow, listProduct, moveOrder, placeOrder } from "./trade";
 
 const server = await startTestServer();
 const mailsTo = ({ email }) => server.mails.filter((mail) => mail.recipient === email && mail.unsubscribeUrl);
@@ -17,7 +17,7 @@ async function pass(minutes) {
 }
 
 test("an unread message is mailed after 15 minutes, once until it is read", async () => {
-  const { dairy, chef } = await feedScene(server);
+  const { dairy, chef } = await marketWithPost(server);
   const reader = await server.colleague(chef, "viewer");
   await follow(chef, dairy);
   await write(dairy, chef, "No burrata today");
@@ -42,7 +42,7 @@ test("an unread message is mailed after 15 minutes, once until it is read", asyn
 });
 
 test("an unread reply is mailed with a link to it, and one that was seen under its post is not", async () => {
-  const { dairy, chef, rival, post } = await feedScene(server);
+  const { dairy, chef, rival, post } = await marketWithPost(server);
   const [asked, alsoAsked] = [await say(chef, post, "Raw milk?"), await say(rival, post, "Organic?")];
   const answer = await say(dairy, post, "It is", { parentId: asked.id });
   await say(dairy, post, "That too", { parentId: alsoAsked.id });
@@ -54,7 +54,7 @@ test("an unread reply is mailed with a link to it, and one that was seen under i
 });
 
 test("nothing is mailed that was deleted, or to someone who has since left or switched it off", async () => {
-  const { dairy, chef, rival } = await feedScene(server);
+  const { dairy, chef, rival } = await marketWithPost(server);
   const [leaver, silent] = [await server.colleague(dairy, "staff"), await server.colleague(dairy, "staff")];
   await write(chef, dairy, "Any burrata?");
   await rival.call(api.deleteMessage, on(await write(rival, dairy, "Regrettable")));
@@ -69,10 +69,10 @@ test("nothing is mailed that was deleted, or to someone who has since left or sw
 });
 
 test("a rejected order is mailed at once to those who want order notifications, and a plain acceptance is not", async () => {
-  const { dairy, chef } = await feedScene(server);
+  const { dairy, chef } = await marketWithPost(server);
   const silent = await server.colleague(chef, "buyer");
   await silent.call(api.updateNotificationPrefs, { body: { order: false } });
-  const pairs = [[await stock(dairy), 2]];
+  const pairs = [[await listProduct(dairy), 2]];
   await moveOrder(dairy, await placeOrder(chef, pairs), "accepted");
   const order = await moveOrder(dairy, await placeOrder(chef, pairs), "rejected");
   await server.settle();
@@ -84,7 +84,7 @@ test("a rejected order is mailed at once to those who want order notifications, 
 });
 
 test("one POST unsubscribes from that category alone, and fetching the link changes nothing", async () => {
-  const { dairy, chef } = await feedScene(server);
+  const { dairy, chef } = await marketWithPost(server);
   await write(chef, dairy, "Any burrata?");
   await pass(15);
   const [mail] = mailsTo(dairy);

@@ -6,7 +6,7 @@ import { placeOrder } from "./trade";
 export const plainProduct = { name: "Brie", category: "Goods", unit: "kg", packSize: 1, priceCents: 1_000 };
 
 /** Adds products to a supplier in bulk, and gives their ids. A string is a name. */
-export function shelve(server, supplier, products: (string | Partial<NewProduct>)[]) {
+export function addInBulk(server, supplier, products: (string | Partial<NewProduct>)[]) {
   return saveProducts(
     server.newWork(),
     supplier.companyId,

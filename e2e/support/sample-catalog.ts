@@ -1,10 +1,11 @@
 import { api } from "@larder/contract";
+import { listCatalogs, placeOrder } from "../../apps/server/test/trade";
 
 type Line = [name: string, category: string, packSize: number, unit: string, priceCents: number, more?: object];
 
 export const MOZZARELLA_BARCODE = "4006381333931";
 
-const stock: Record<string, Line[]> = {
+const rows: Record<string, Line[]> = {
   "Alpine Dairy": [
     ["Mozzarella di bufala", "Cheese", 250, "g", 450, { sku: "IT-MOZ-01", barcode: MOZZARELLA_BARCODE, description: "Made daily from whole buffalo milk and shipped in its whey. Best within five days." }],
     ["Burrata pugliese", "Cheese", 200, "g", 520, { inStock: false }],
@@ -30,16 +31,8 @@ const stock: Record<string, Line[]> = {
 }; // prettier-ignore
 
 /** Fills a server with a few suppliers. Their products are listed oldest first. */
-export async function stockMarket(cast) {
-  const suppliers = {};
-  const products = {};
-  for (const [company, lines] of Object.entries(stock)) {
-    const supplier = (suppliers[company] = await cast.supplier(company));
-    for (const [name, category, packSize, unit, priceCents, more] of lines) {
-      const body = { name, category, packSize, unit, priceCents, ...more };
-      products[name] = await supplier.call(api.createProduct, { body });
-    }
-  }
+export async function listSampleCatalog(cast) {
+  const { suppliers, products } = await listCatalogs(cast, rows);
   const dairy = suppliers["Alpine Dairy"];
   await dairy.call(api.updateCompany, {
     params: { id: dairy.companyId },
@@ -51,12 +44,6 @@ export async function stockMarket(cast) {
       minimumOrderCents: 8000,
     },
   });
-
-  function order(customer, name: string) {
-    const { id, supplierId, priceCents } = products[name];
-    const requestedDate = new Date(Date.now() + 3 * 86_400_000).toISOString().slice(0, 10);
-    const lines = [{ productId: id, quantity: 1, unitPriceCents: priceCents }];
-    return customer.call(api.placeOrder, { body: { supplierId, requestedDate, lines } });
-  }
+  const order = (customer, name: string) => placeOrder(customer, [[products[name], 1]]);
   return { suppliers, products, dairy, order };
 }

@@ -1,6 +1,6 @@
 import { api } from "@larder/contract";
-import { write } from "./feed-scene";
-import { follow, listProduct, orderBody } from "./trade";
+import { publish, write } from "./feed";
+import { follow, listProduct, makeOffer, openMarket, orderBody } from "./trade";
 import { uploadImage } from "./uploads";
 
 /** Text that only the two companies of a deal may ever see. */
@@ -8,7 +8,7 @@ export const secret = "Confidential";
 
 /** A supplier and its customer with one of everything between them, twice where a list can be paged. */
 export async function openFullMarket(server) {
-  const [customer, supplier] = [await server.customer(), await server.supplier()];
+  const { supplier, buyer: customer } = await openMarket(server, { listed: false });
   let serial = 0;
   const next = () => (serial += 1);
 
@@ -16,10 +16,9 @@ export async function openFullMarket(server) {
   const [product, unlisted] = [await addProduct(), await addProduct({ name: `${secret} Brie`, active: false })];
 
   const secretOrderBody = () => orderBody([[product, 2]], { note: secret });
-  const addOffer = async () =>
-    supplier.call(api.createOffer, { body: { productId: (await addProduct()).id, priceCents: 700 } });
+  const addOffer = async () => makeOffer(supplier, await addProduct(), { priceCents: 700 });
   const addOrder = () => customer.call(api.placeOrder, { body: secretOrderBody() });
-  const addPost = () => supplier.call(api.createPost, { body: { text: "Fresh wheels", productIds: [product.id] } });
+  const addPost = () => publish(supplier, "Fresh wheels", { productIds: [product.id] });
   const addComment = (body) => customer.call(api.addComment, { params: post, body });
   const addMessage = (more = {}) => write(customer, supplier, secret, more);
 

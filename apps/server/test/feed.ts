@@ -1,13 +1,7 @@
+import assert from "node:assert/strict";
 import { api } from "@larder/contract";
-import { expect } from "vitest";
 import type { Client } from "./client";
-import type { startTestServer } from "./test-server";
-import { listProduct } from "./trade";
-
-export { follow } from "./trade";
-
-export type TestServer = Awaited<ReturnType<typeof startTestServer>>;
-type Member = Awaited<ReturnType<TestServer["customer"]>>;
+import { openMarket } from "./trade";
 
 export const on = ({ id }: { id: string }) => ({ params: { id } });
 
@@ -32,23 +26,21 @@ export const messagesOf = async (reader: Client, other: { companyId: string }) =
 export const react = (client: Client, post: { id: string }, kind) =>
   client.call(api.setReaction, { ...on(post), body: { kind } });
 
-export const stock = (supplier: Client, name = "Comté 18 months") => listProduct(supplier, { name, priceCents: 2450 });
-
 export const noticesOf = (client: Client) => client.all(api.listNotifications);
 
 /** A socket that watches a post. `caughtUp` resolves once all that was sent to it has arrived. */
-export async function watch(member: Member, post: { id: string }) {
+export async function watch(member, post: { id: string }) {
   const line = await member.listen();
-  expect(await line.socket.emitWithAck("post:watch", post.id)).toBe(true);
+  assert.equal(await line.socket.emitWithAck("post:watch", post.id), true);
   return { ...line, caughtUp: () => line.socket.emitWithAck("post:watch", "nothing") };
 }
 
-/** A supplier with one post, a chef, and the chef's rival. */
-export async function feedScene(server: TestServer) {
-  const dairy = await server.supplier("Alpine Dairy");
-  const chef = await server.customer("Trattoria Sole");
-  const rival = await server.customer("Osteria Luna");
-  const post = await publish(dairy);
-  await server.settle();
+/** A market without products, in which the supplier has posted and the chef has a rival. */
+export async function marketWithPost(cast, text?: string) {
+  const { supplier: dairy, buyer: chef } = await openMarket(cast, { listed: false });
+  const rival = await cast.customer("Osteria Luna");
+  const post = await publish(dairy, text);
+  // Only a server in this process can be asked to finish its jobs.
+  await cast.settle?.();
   return { dairy, chef, rival, post };
 }

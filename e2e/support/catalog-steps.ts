@@ -1,13 +1,14 @@
 import type { Locator, Page } from "@playwright/test";
+import { deferred } from "./deferred";
 import { test as base, expect } from "./fixtures";
-import { stockMarket } from "./market-stock";
+import { listSampleCatalog } from "./sample-catalog";
 
-export { MOZZARELLA_BARCODE } from "./market-stock";
+export { MOZZARELLA_BARCODE } from "./sample-catalog";
 
 /** Playwright gives these tests workers, and so servers, of their own: no other file's products are found. */
-export const test = base.extend<object, { market: Awaited<ReturnType<typeof stockMarket>> }>({
+export const test = base.extend<object, { market: Awaited<ReturnType<typeof listSampleCatalog>> }>({
   market: [
-    async ({ cast }, provide) => provide(await stockMarket(cast)),
+    async ({ cast }, provide) => provide(await listSampleCatalog(cast)),
     { scope: "worker", auto: true, timeout: 120_000 },
   ],
 });
@@ -46,10 +47,4 @@ export async function holdRequests(page: Page, url: RegExp) {
     await route.continue();
   });
   return { arrived, release };
-}
-
-function deferred() {
-  let resolve: () => void;
-  const promise = new Promise<void>((done) => (resolve = done));
-  return { promise, resolve };
 }

@@ -2,6 +2,7 @@ export * from "./columns";
 export * from "./comments";
 export * from "./companies";
 export * from "./conversations";
+export * from "./customers";
 export * from "./media";
 export * from "./notifications";
 export * from "./offers";

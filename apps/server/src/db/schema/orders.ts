@@ -61,7 +61,6 @@ export const orders = pgTable(
     index().on(table.customerId, table.createdAt, table.id),
     index().on(table.supplierId, table.createdAt, table.id),
     index().on(table.customerId, table.supplierId, table.createdAt),
-    index().on(table.supplierId, table.customerId),
     index().on(table.customerId, table.stage, table.createdAt, table.id),
     index().on(table.supplierId, table.stage, table.createdAt, table.id),
   ],

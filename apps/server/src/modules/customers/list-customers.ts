@@ -1,54 +1,63 @@
 import { api } from "@larder/contract";
-import { and, isNull, sql, type SQL } from "drizzle-orm";
+import { and, count, eq, sql } from "drizzle-orm";
 import { z } from "zod";
 import { readCursor, toPage } from "../../db/paging";
-import { folded } from "../../db/queries";
-import { companies } from "../../db/schema";
+import { folded, prepared } from "../../db/queries";
+import { companies, supplierCustomers } from "../../db/schema";
+import { oneRow, scalar, subquery } from "../../db/subqueries";
 import { endpoint } from "../../platform/endpoint";
-import { followerIds } from "../catalog";
-import { buyerIds, lastOrderTime, stoppedIds } from "../orders";
+import { lastOrderTime } from "../orders";
 
 const nameKey = z.tuple([z.string(), z.guid()]);
+const beforeAll = ["", "00000000-0000-0000-0000-000000000000"];
 
-/** A condition on `companies`. One whose orders are stopped stays a customer, so that the stop can be lifted. */
-export function isCustomerOf(supplierId: string): SQL | undefined {
-  const ids = sql`${followerIds(supplierId)} union ${buyerIds(supplierId)} union ${stoppedIds(supplierId)}`;
-  return and(sql`${companies.id} = any(array(${ids}))`, isNull(companies.closedAt));
-}
+const { customerId, supplierId, sortName, sources } = supplierCustomers;
+const [givenSupplier, q] = [sql.placeholder("supplierId"), sql.placeholder("q")];
+// As a subquery the text is folded once, and not for each row.
+const foldedQ = scalar(subquery.select({ text: folded(q) }).from(oneRow));
+const isMatch = and(eq(supplierId, givenSupplier), sql`(${q} = '' or strpos(${sortName}, ${foldedQ}) > 0)`);
+
+const customersAfter = prepared((db) => {
+  const page = db
+    .select({ customerId, sortName, sources })
+    .from(supplierCustomers)
+    .where(
+      and(isMatch, sql`(${sortName}, ${customerId}) > (${sql.placeholder("name")}, ${sql.placeholder("id")}::uuid)`),
+    )
+    .orderBy(sortName, customerId)
+    .limit(sql.placeholder("limit"))
+    .as("page");
+  const { id, name, logoUrl, address } = companies;
+  const company = db
+    .select({ id, name, logoUrl, address })
+    .from(companies)
+    .where(eq(id, page.customerId))
+    .limit(1)
+    .as("company");
+  return db
+    .select({
+      id: company.id,
+      name: company.name,
+      logoUrl: company.logoUrl,
+      address: company.address,
+      sortName: page.sortName,
+      sources: page.sources,
+      lastOrderedAt: lastOrderTime(givenSupplier, page.customerId),
+      total: scalar(subquery.select({ total: count() }).from(supplierCustomers).where(isMatch)),
+    })
+    .from(page)
+    .crossJoinLateral(company)
+    .orderBy(page.sortName, page.customerId);
+});
 
 export const listCustomersEndpoint = endpoint(api.listCustomers, async ({ db, actor, query }) => {
-  const { id, name, logoUrl, address } = companies;
-  const matches = db
-    .select({
-      id,
-      name,
-      logoUrl,
-      address,
-      sortName: folded(name).as("sort_name"),
-      total: sql<number>`(count(*) over ())::int`.as("total"),
-    })
-    .from(companies)
-    .where(
-      and(isCustomerOf(actor.companyId), query.q ? sql`strpos(${folded(name)}, ${folded(query.q)}) > 0` : undefined),
-    )
-    .as("matches");
-  const last = readCursor(nameKey, query.cursor);
-  const customers = await db
-    .select({
-      id: matches.id,
-      name: matches.name,
-      logoUrl: matches.logoUrl,
-      address: matches.address,
-      sortName: matches.sortName,
-      total: matches.total,
-      following: sql<boolean>`matches.id in (${followerIds(actor.companyId)})`,
-      ordersStopped: sql<boolean>`matches.id in (${stoppedIds(actor.companyId)})`,
-      lastOrderedAt: lastOrderTime(actor.companyId, sql`matches.id`),
-    })
-    .from(matches)
-    .where(last && sql`(${matches.sortName}, ${matches.id}) > (${last[0]}, ${last[1]}::uuid)`)
-    .orderBy(matches.sortName, matches.id)
-    .limit(query.limit + 1);
+  const [name, id] = readCursor(nameKey, query.cursor) ?? beforeAll;
+  const values = { supplierId: actor.companyId, q: query.q ?? "", name, id, limit: query.limit + 1 };
+  const customers = (await customersAfter(db, values)).map((customer) => ({
+    ...customer,
+    following: customer.sources.includes("follows"),
+    ordersStopped: customer.sources.includes("order_stops"),
+  }));
   return {
     ...toPage(customers, query.limit, (customer) => [customer.sortName, customer.id]),
     total: customers[0]?.total ?? 0,

@@ -13,10 +13,10 @@ export { countBuyers } from "./count-buyers";
 export { orderChanged } from "./announce";
 export { closeOrdersOf } from "./close-orders";
 export { orderNumberOf } from "./order-number";
-export { resumeOrders, stopOrders, stoppedIds } from "./order-stops";
+export { resumeOrders, stopOrders } from "./order-stops";
 export { purchasedIds } from "./purchases";
 export { loadOrder } from "./read-orders";
-export { buyerIds, findFirstOrderId, findSupplierOfOrdered, lastOrderTime } from "./supplier-buyers";
+export { findFirstOrderId, findSupplierOfOrdered, lastOrderTime } from "./supplier-buyers";
 
 export const ordersModule: Module = {
   endpoints: [

@@ -1,4 +1,4 @@
-import { sql, type SQL, type SQLWrapper } from "drizzle-orm";
+import { Column, is, sql, type SQL, type SQLWrapper } from "drizzle-orm";
 import { QueryBuilder, type PgColumn } from "drizzle-orm/pg-core";
 import type { SelectResultFields } from "drizzle-orm/query-builders/select.types";
 
@@ -9,11 +9,11 @@ export const subquery = new QueryBuilder({ casing: "snake_case" });
 export type Operand<Value = string> = Value | SQLWrapper;
 
 /** A query, by the rows that it gives. */
-export type Query<Row> = SQLWrapper & { _: { result: Row[] } };
+export type Query<Row> = SQLWrapper & { _: { result: Row[]; selectedFields: object } };
 
 /** The value of a query that selects one column, and at most one row. Without a row it is null. */
 export function scalar<Row>(query: Query<Row>): SQL<Row[keyof Row]> {
-  return sql`${query}`;
+  return sql`(${query.getSQL()})`;
 }
 
 /** The values of a query that selects one column. */
@@ -29,8 +29,22 @@ export function jsonObject<Fields extends Record<string, PgColumn | SQL>>(
   return sql`json_build_object(${sql.join(pairs, sql`, `)})`;
 }
 
+/** What to select `from` or to join, and its columns. */
+export type DerivedTable<Row> = { table: SQL } & { [Key in keyof Row]: SQL<Row[Key]> };
+
+/** A query as a table. Unlike Drizzle's `as`, it needs only the type of the rows, and no alias for each expression. */
+export function asTable<Row>(query: Query<Row>, name: string): DerivedTable<Row> {
+  const fields = Object.entries(query._.selectedFields);
+  const columns = fields.map(([key, field]) => {
+    const column = sql`${sql.identifier(name)}.${sql.identifier(key)}`;
+    return [key, column.mapWith(is(field, Column) ? field : field.decoder)];
+  });
+  const names = fields.map(([key]) => sql.identifier(key));
+  return { ...Object.fromEntries(columns), table: sql`${query} as ${sql.identifier(name)} ${names}` };
+}
+
 /** A list as a table of one column, to select `from`. */
-export function unnest(list: SQLWrapper, type: "uuid" | "text", name: string): { table: SQL; value: SQL<string> } {
+export function unnest(list: SQLWrapper, type: "uuid" | "text", name: string): DerivedTable<{ value: string }> {
   const value = sql<string>`${sql.identifier(name)}`;
   return { table: sql`unnest(${list}::${sql.raw(type)}[]) as ${value}`, value };
 }

@@ -53,14 +53,14 @@ async function leaseNext({ db, now }: Work, which: "urgent" | "any"): Promise<Qu
   const next = db
     .select({ id: outbox.id })
     .from(outbox)
-    .where(and(isDue(outbox.dueAt, now, longestWaitMs), which === "urgent" ? sql`${outbox.urgent}` : undefined))
+    .where(and(isDue(outbox.dueAt, now, longestWaitMs), which === "urgent" ? outbox.urgent : undefined))
     .orderBy(desc(outbox.urgent), outbox.dueAt, outbox.id)
     .limit(1)
     .for("update", { skipLocked: true });
   const [mail] = await db
     .update(outbox)
     .set({ dueAt: shift(now, leaseMs), attempts: sql`${outbox.attempts} + 1` })
-    .where(eq(outbox.id, sql`(${next})`))
+    .where(eq(outbox.id, next))
     .returning();
   return mail;
 }

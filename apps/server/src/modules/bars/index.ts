@@ -52,7 +52,7 @@ const endpoints = [
   endpoint(api.listCommentBars, async ({ db, actor, query }) => {
     const { after, order } = byTime("newest", [commentBars.createdAt, commentBars.customerId], query.cursor);
     const fetched = await db
-      .select({ customer: companyOf(sql`comment_bars.customer_id`), createdAt: commentBars.createdAt })
+      .select({ customer: companyOf(commentBars.customerId), createdAt: commentBars.createdAt })
       .from(commentBars)
       .where(and(eq(commentBars.supplierId, actor.companyId), after))
       .orderBy(...order)

@@ -1,7 +1,8 @@
-import { api } from "@larder/contract";
-import { and, eq, sql, type SQL } from "drizzle-orm";
+import { api, type Page } from "@larder/contract";
+import { and, eq } from "drizzle-orm";
 import { byTime, toPage } from "../../db/paging";
-import { companies, follows, mutes } from "../../db/schema";
+import { companies, follows } from "../../db/schema";
+import { subquery, type Operand, type Query } from "../../db/subqueries";
 import { endpoint, ok, type Actor } from "../../platform/endpoint";
 import { emit } from "../../platform/live";
 import type { Work } from "../../platform/work";
@@ -9,13 +10,30 @@ import { memberRooms } from "../companies";
 import { loadSupplier } from "./suppliers";
 
 /** A subquery of the ids of the suppliers that a company follows. */
-export function followedSuppliers(companyId: string): SQL {
-  return sql`select supplier_id from ${follows} where customer_company_id = ${companyId}`;
+export function followedSuppliers(companyId: Operand): Query<{ id: string }> {
+  return subquery.select({ id: follows.supplierId }).from(follows).where(eq(follows.customerCompanyId, companyId));
 }
 
 /** A subquery of the ids of the companies that follow a supplier. */
-export function followerIds(supplierId: string): SQL {
-  return sql`select customer_company_id from ${follows} where supplier_id = ${supplierId}`;
+export function followerIds(supplierId: Operand): Query<{ id: string }> {
+  return subquery.select({ id: follows.customerCompanyId }).from(follows).where(eq(follows.supplierId, supplierId));
+}
+
+/** The earliest first, so that a company that follows meanwhile is not passed over. */
+export async function pageOfFollowerIds(
+  { db }: Work,
+  supplierId: string,
+  { cursor, limit }: { cursor?: string; limit: number },
+): Promise<Page<string>> {
+  const { after, order } = byTime("oldest", [follows.createdAt, follows.customerCompanyId], cursor);
+  const fetched = await db
+    .select({ createdAt: follows.createdAt, id: follows.customerCompanyId })
+    .from(follows)
+    .where(and(eq(follows.supplierId, supplierId), after))
+    .orderBy(...order)
+    .limit(limit + 1);
+  const page = toPage(fetched, limit, ({ createdAt, id }) => [createdAt, id]);
+  return { ...page, items: page.items.map(({ id }) => id) };
 }
 
 async function announce(work: Work, { companyId }: Actor, supplierId: string, following: boolean): Promise<void> {
@@ -40,17 +58,6 @@ export const followEndpoints = [
       .delete(follows)
       .where(and(eq(follows.customerCompanyId, actor.companyId), eq(follows.supplierId, params.supplierId)));
     await announce(call, actor, params.supplierId, false);
-    return ok;
-  }),
-
-  endpoint(api.muteSupplier, async ({ db, actor, params }) => {
-    const { id } = await loadSupplier(db, actor, params.supplierId);
-    await db.insert(mutes).values({ userId: actor.userId, supplierId: id }).onConflictDoNothing();
-    return ok;
-  }),
-
-  endpoint(api.unmuteSupplier, async ({ db, actor, params }) => {
-    await db.delete(mutes).where(and(eq(mutes.userId, actor.userId), eq(mutes.supplierId, params.supplierId)));
     return ok;
   }),
 

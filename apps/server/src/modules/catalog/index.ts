@@ -4,22 +4,38 @@ import { codeUsesEndpoint } from "./code-uses";
 import { editingEndpoints } from "./editing";
 import { favoriteEndpoints } from "./favorites";
 import { followEndpoints } from "./follows";
+import { muteEndpoints } from "./mutes";
 import { unlistProducts } from "./unlist-supplier";
 
 export { announceProducts } from "./announce";
 export { lockCatalog } from "./catalog-lock";
 export { favoriteIds } from "./favorites";
-export { followedSuppliers, followerIds } from "./follows";
+export { followedSuppliers, followerIds, pageOfFollowerIds } from "./follows";
 export { dropFollows, forgetFavoritesAndMutes } from "./forgetting";
-export { productBriefOf, requireLinkable, withProducts, type ProductBrief } from "./linked-products";
+export {
+  areOwnProducts,
+  findSupplierOfProduct,
+  productBriefOf,
+  requireLinkable,
+  withProducts,
+  type ProductBrief,
+} from "./linked-products";
 export { loadProducts } from "./load-products";
-export { catalogVersion, ownProductBatches } from "./own-products";
+export { withoutMuting } from "./mutes";
+export { analyzeProducts, catalogVersion, ownProductBatches } from "./own-products";
 export { finishSave, lockProducts, saveProducts, writeImported, type ProductChange, type Saved } from "./save-products";
 export { loadSearchable, loadSupplierNames, productIdsOf } from "./searchable";
 export { loadSupplier, pageOfSuppliers } from "./suppliers";
 export { unlistSupplier } from "./unlist-supplier";
 
 export const catalogModule: Module = {
-  endpoints: [...browsingEndpoints, codeUsesEndpoint, ...editingEndpoints, ...favoriteEndpoints, ...followEndpoints],
+  endpoints: [
+    ...browsingEndpoints,
+    codeUsesEndpoint,
+    ...editingEndpoints,
+    ...favoriteEndpoints,
+    ...followEndpoints,
+    ...muteEndpoints,
+  ],
   jobs: [unlistProducts],
 };

@@ -1,10 +1,12 @@
 import type { Product } from "@larder/contract";
 import { and, eq, sql, type SQL, type SQLWrapper } from "drizzle-orm";
-import { anyOf } from "../../db/queries";
+import { anyOf, prepared } from "../../db/queries";
 import { products } from "../../db/schema";
+import { jsonObject, scalar, subquery } from "../../db/subqueries";
 import type { MemberWork } from "../../platform/endpoint";
 import { invalid } from "../../platform/errors";
 import type { Work } from "../../platform/work";
+import { isOpen } from "../companies";
 import { isListed } from "../pricing";
 import { loadProducts } from "./load-products";
 
@@ -29,11 +31,32 @@ export async function requireLinkable({ db }: Work, supplierId: string, ids: str
   }
 }
 
+/** Whether all are the supplier's, listed or not. The ids must be distinct. */
+export async function areOwnProducts({ db }: Work, supplierId: string, ids: string[]): Promise<boolean> {
+  return (await db.$count(products, and(anyOf(products.id, ids), eq(products.supplierId, supplierId)))) === ids.length;
+}
+
 export type ProductBrief = { supplierId: string; title: string; imageUrl: string | null; available: boolean };
 
 /** A subquery for naming a product elsewhere. It is null for an unknown id. */
 export function productBriefOf(id: SQLWrapper): SQL<ProductBrief | null> {
-  return sql`(select json_build_object(
-      'supplierId', named.supplier_id, 'title', named.name, 'imageUrl', named.image_urls[1], 'available', ${isListed})
-    from ${products} named where named.id = ${id})`;
+  const brief = jsonObject({
+    supplierId: products.supplierId,
+    title: products.name,
+    imageUrl: sql<string | null>`${products.imageUrls}[1]`,
+    available: isListed,
+  });
+  return scalar(subquery.select({ brief }).from(products).where(eq(products.id, id)));
+}
+
+const supplierOfProduct = prepared((db) =>
+  db
+    .select({ id: products.supplierId })
+    .from(products)
+    .where(and(eq(products.id, sql.placeholder("id")), isOpen(products.supplierId))),
+);
+
+/** Whose a product is, listed or not. Undefined once the supplier has closed. */
+export async function findSupplierOfProduct({ db }: Work, id: string): Promise<string | undefined> {
+  return (await supplierOfProduct(db, { id }))[0]?.id;
 }

@@ -28,3 +28,9 @@ export async function catalogVersion({ db }: Work, supplierId: string): Promise<
   const version = sql<string>`coalesce(sum(hashtextextended(xmin::text, 0)), 0)::text`;
   return only(await db.select({ version }).from(products).where(eq(products.supplierId, supplierId))).version;
 }
+
+/** Call after adding many products. Plans made for a small catalog would otherwise stay in use. */
+export async function analyzeProducts({ db }: Work): Promise<void> {
+  // eslint-disable-next-line no-restricted-syntax -- The builder has no ANALYZE.
+  await db.execute(sql`analyze (skip_locked) ${products}`);
+}

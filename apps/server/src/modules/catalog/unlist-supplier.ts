@@ -1,4 +1,5 @@
-import { and, eq, sql } from "drizzle-orm";
+import { and, eq, sql, type SQLWrapper } from "drizzle-orm";
+import { alias } from "drizzle-orm/pg-core";
 import { products } from "../../db/schema";
 import { slicedJob } from "../../platform/slices";
 import type { Work } from "../../platform/work";
@@ -16,11 +17,14 @@ export function unlistSupplier(work: Work, supplierId: string): Promise<void> {
 
 async function unlistSome(work: Work, supplierId: string, after?: string): Promise<string | undefined> {
   const { id, createdAt } = products;
-  const isLater = sql`(${createdAt}, ${id}) > (select created_at, id from ${products} passed where passed.id = ${after})`;
+  const passed = alias(products, "passed");
+  const keyOf = (passedId: string): SQLWrapper =>
+    work.db.select({ createdAt: passed.createdAt, id: passed.id }).from(passed).where(eq(passed.id, passedId));
+  const isLater = after ? sql`(${createdAt}, ${id}) > ${keyOf(after)}` : undefined;
   const listed = await work.db
     .select({ id })
     .from(products)
-    .where(and(eq(products.supplierId, supplierId), isListed, after ? isLater : undefined))
+    .where(and(eq(products.supplierId, supplierId), isListed, isLater))
     .orderBy(createdAt, id)
     .limit(productsPerSlice);
   await saveProducts(

@@ -1,5 +1,5 @@
 import { api, isBlank, mayDeleteComment, mayEditComment, nothingWritten } from "@larder/contract";
-import { and, eq, isNotNull, sql } from "drizzle-orm";
+import { and, eq, isNotNull, ne } from "drizzle-orm";
 import { comments, deletedComments, threads, waitingComments } from "../../db/schema";
 import { endpoint, ok, type MemberWork } from "../../platform/endpoint";
 import { forbidden, found, invalid, notFound } from "../../platform/errors";
@@ -71,7 +71,7 @@ export async function removeThreadsOf(work: Work, post: { id: string; supplierId
     .select({ id: comments.id })
     .from(comments)
     .innerJoin(threads, eq(threads.id, comments.threadId))
-    .where(and(ofPost, sql`${comments.media} <> '[]'`));
+    .where(and(ofPost, ne(comments.media, [])));
   await detachMedia(
     work,
     withPhoto.map(({ id }) => id),

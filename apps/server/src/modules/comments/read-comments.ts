@@ -1,13 +1,15 @@
 import { attachmentSummary, isBlank, type Comment } from "@larder/contract";
-import { sql, type SQL } from "drizzle-orm";
-import { only, rows } from "../../db/queries";
-import { toInstant } from "../../db/schema";
+import { eq, sql } from "drizzle-orm";
+import { only, prepared } from "../../db/queries";
+import { comments, threads } from "../../db/schema";
+import { asTable, constant, subquery, type Query } from "../../db/subqueries";
 import type { MemberWork } from "../../platform/endpoint";
 import { found } from "../../platform/errors";
 import { excerpt } from "../../platform/excerpt";
 import type { Work } from "../../platform/work";
 import { withProducts } from "../catalog";
 import { companyOf, personOf } from "../companies";
+import type { CommentRow } from "./find-comment";
 
 type Derived = "parentId" | "authorId" | "companyId" | "fromSupplier" | "products" | "deleted";
 type Selected = Omit<Comment, Derived> & { threadId: string };
@@ -22,28 +24,42 @@ function present({ threadId, ...row }: Selected): Comment {
     fromSupplier: row.company?.id === row.supplierId,
     products: [],
     deleted: row.author === null,
-    createdAt: toInstant(row.createdAt),
-    editedAt: row.editedAt && toInstant(row.editedAt),
   };
 }
 
-/** Presents, in order of position, the rows of `comments` that a query picks. */
-export async function selectComments({ db }: Work, picked: SQL): Promise<Comment[]> {
-  const selected = await rows<Selected>(
-    db,
-    sql`select picked.id, picked.thread_id as "threadId", picked.position, picked.text, picked.media,
-        to_json(picked.product_ids) as "productIds", picked.client_id as "clientId",
-        picked.created_at as "createdAt", picked.edited_at as "editedAt",
-        ${personOf(sql`picked.author_id`)} as author, ${companyOf(sql`picked.company_id`)} as company,
-        ${personOf(sql`picked.reply_to_user_id`)} as "replyTo", thread.post_id as "postId", thread.supplier_id as "supplierId"
-      from (${picked}) picked, lateral (select * from threads where id = picked.thread_id limit 1) thread
-      order by picked.position`,
+/** Prepares a statement that presents, in order of position, the comments that a query picks. */
+export function preparedComments(
+  query: Query<CommentRow>,
+): (work: Work, values: Record<string, unknown>) => Promise<Comment[]> {
+  const { table, authorId, companyId, replyToUserId, ...picked } = asTable(query, "picked");
+  // Lateral and limited, so that it is a look-up by key whatever plan the statement settles on.
+  const thread = subquery.select().from(threads).where(eq(threads.id, picked.threadId)).limit(constant(1)).as("thread");
+  const select = prepared((db) =>
+    db
+      .select({
+        ...picked,
+        author: personOf(authorId),
+        company: companyOf(companyId),
+        replyTo: personOf(replyToUserId),
+        postId: thread.postId,
+        supplierId: thread.supplierId,
+      })
+      .from(table)
+      .crossJoinLateral(thread)
+      .orderBy(picked.position),
   );
-  return selected.map(present);
+  return async ({ db }, values) => (await select(db, values)).map(present);
 }
 
+const commentById = preparedComments(
+  subquery
+    .select()
+    .from(comments)
+    .where(eq(comments.id, sql.placeholder("id"))),
+);
+
 export async function loadComment(work: Work, id: string): Promise<Comment> {
-  return found((await selectComments(work, sql`select * from comments where id = ${id}`))[0], "comment");
+  return found((await commentById(work, { id }))[0], "comment");
 }
 
 export async function withOwnPrices(work: MemberWork, comment: Comment): Promise<Comment> {

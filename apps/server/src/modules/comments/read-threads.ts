@@ -1,11 +1,13 @@
 import type { Comment, Page, Thread } from "@larder/contract";
-import { sql, type SQL } from "drizzle-orm";
+import { and, asc, desc, eq, gt, lt, sql, type Placeholder, type SQLWrapper } from "drizzle-orm";
 import { z } from "zod";
 import { readCursor, toPage } from "../../db/paging";
+import { comments } from "../../db/schema";
+import { asTable, subquery, unnest } from "../../db/subqueries";
 import type { MemberWork } from "../../platform/endpoint";
 import { withProducts } from "../catalog";
 import type { Located, ThreadRow } from "./find-comment";
-import { selectComments } from "./read-comments";
+import { preparedComments } from "./read-comments";
 
 /** How many replies come with a thread in a list, and with a thread that is opened alone. */
 const replies = { listed: 5, opened: 20 };
@@ -14,12 +16,24 @@ const beyondLast = 2 ** 31 - 1;
 const replyKey = z.tuple([z.enum(["earlier", "later"]), z.int().min(0).max(beyondLast)]);
 type Way = z.output<typeof replyKey>[0];
 
-/** The nearest replies on one side of a position, and one more to tell whether others follow. */
-function repliesBeside(threadId: SQL | string, way: Way, position: number, count: number): SQL {
-  const [side, nearestFirst] = way === "earlier" ? [sql`<`, sql`desc`] : [sql`>`, sql`asc`];
-  return sql`(select * from comments where thread_id = ${threadId} and position > 0 and position ${side} ${position}
-    order by position ${nearestFirst} limit ${count + 1})`;
+/** The nearest replies on one side of a position. Ask for one more than a page, to tell whether others follow. */
+function repliesBeside(threadId: SQLWrapper, way: Way, position: SQLWrapper, most: Placeholder) {
+  const [isBeyond, nearestFirst] = way === "earlier" ? [lt, desc] : [gt, asc];
+  return subquery
+    .select()
+    .from(comments)
+    .where(and(eq(comments.threadId, threadId), gt(comments.position, 0), isBeyond(comments.position, position)))
+    .orderBy(nearestFirst(comments.position))
+    .limit(most);
 }
+
+function preparedReplies(way: Way): ReturnType<typeof preparedComments> {
+  return preparedComments(
+    repliesBeside(sql.placeholder("threadId"), way, sql.placeholder("position"), sql.placeholder("most")),
+  );
+}
+
+const repliesOfThread = { earlier: preparedReplies("earlier"), later: preparedReplies("later") };
 
 /** Makes a page, oldest first, of what `repliesBeside` picked. */
 function replyPage(fetched: Comment[], way: Way, count: number): Page<Comment> {
@@ -33,12 +47,29 @@ export async function loadReplies(
   query: { cursor?: string; limit: number },
 ): Promise<Page<Comment>> {
   const [way, position] = readCursor(replyKey, query.cursor) ?? ["later", 0];
-  const fetched = await selectComments(work, repliesBeside(threadId, way, position, query.limit));
+  const fetched = await repliesOfThread[way](work, { threadId, position, most: query.limit + 1 });
   return replyPage(await withProducts(work, fetched), way, query.limit);
 }
 
 /** Which replies to show: so many before a position, and so many from it on. */
 type Window = { position: number; earlier: number; later: number };
+
+/** The first comment of each thread, and its replies on both sides of a position. */
+function shownOfThreads() {
+  const wanted = unnest(sql.placeholder("threadIds"), "uuid", "wanted");
+  const { table, ...shown } = asTable(
+    subquery
+      .select()
+      .from(comments)
+      .where(eq(comments.id, wanted.value))
+      .unionAll(repliesBeside(wanted.value, "earlier", sql.placeholder("before"), sql.placeholder("mostEarlier")))
+      .unionAll(repliesBeside(wanted.value, "later", sql.placeholder("after"), sql.placeholder("mostLater"))),
+    "shown",
+  );
+  return subquery.select(shown).from(wanted.table).crossJoinLateral(table);
+}
+
+const commentsOfThreads = preparedComments(shownOfThreads());
 
 /** Fills in threads with one statement, and another for any products. One that was deleted meanwhile is left out. */
 export async function fillThreads(
@@ -46,14 +77,13 @@ export async function fillThreads(
   threads: ThreadRow[],
   { position, earlier, later }: Window = { position: beyondLast, earlier: replies.listed, later: 0 },
 ): Promise<Thread[]> {
-  const each = sql`wanted.id`;
-  const selected = await selectComments(
-    work,
-    sql`select shown.* from unnest(${sql.param(threads.map((thread) => thread.id))}::uuid[]) wanted (id), lateral (
-      (select * from comments where id = ${each})
-      union all ${repliesBeside(each, "earlier", position, earlier)}
-      union all ${repliesBeside(each, "later", position - 1, later)}) shown`,
-  );
+  const selected = await commentsOfThreads(work, {
+    threadIds: threads.map((thread) => thread.id),
+    before: position,
+    mostEarlier: earlier + 1,
+    after: position - 1,
+    mostLater: later + 1,
+  });
   const fetched = await withProducts(work, selected);
   return threads.flatMap((thread) => {
     const [first, ...rest] = fetched.filter((row) => (row.parentId ?? row.id) === thread.id);

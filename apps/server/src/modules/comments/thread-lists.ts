@@ -1,6 +1,6 @@
 import { api } from "@larder/contract";
 import { and, desc, eq, sql } from "drizzle-orm";
-import { startKey, toPage } from "../../db/paging";
+import { isBelowStart, startKey, toPage } from "../../db/paging";
 import { prepared } from "../../db/queries";
 import { threads } from "../../db/schema";
 import { endpoint, ok } from "../../platform/endpoint";
@@ -15,12 +15,7 @@ const newestThreads = prepared((db) =>
   db
     .select()
     .from(threads)
-    .where(
-      and(
-        eq(threads.postId, sql.placeholder("postId")),
-        sql`(${threads.createdAt}, ${threads.id}) < (${sql.placeholder("at")}::timestamptz, ${sql.placeholder("id")}::uuid)`,
-      ),
-    )
+    .where(and(eq(threads.postId, sql.placeholder("postId")), isBelowStart(threads.createdAt, threads.id)))
     .orderBy(desc(threads.createdAt), desc(threads.id))
     .limit(sql.placeholder("limit")),
 );

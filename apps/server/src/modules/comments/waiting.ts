@@ -1,7 +1,9 @@
 import { api, limits, type WaitingCustomer } from "@larder/contract";
 import { and, eq, lte, sql, type SQL } from "drizzle-orm";
+import { alias } from "drizzle-orm/pg-core";
 import { anyOf } from "../../db/queries";
-import { threads, waitingComments } from "../../db/schema";
+import { comments, threads, waitingComments } from "../../db/schema";
+import { asTable, constant, subquery } from "../../db/subqueries";
 import { endpoint, ok, type MemberWork } from "../../platform/endpoint";
 import { invalid } from "../../platform/errors";
 import { emit } from "../../platform/live";
@@ -10,7 +12,7 @@ import { memberRooms } from "../companies";
 import { markNotificationsRead } from "../notifications";
 import { describePost, postBriefOf } from "../posts";
 import { findComment, locateComment, type CommentRow } from "./find-comment";
-import { selectComments } from "./read-comments";
+import { preparedComments } from "./read-comments";
 
 export async function announceNeedsReply(work: Work, supplierId: string): Promise<void> {
   emit(work, await memberRooms(work, [supplierId]), "needs-reply:changed", { companyId: supplierId });
@@ -58,15 +60,33 @@ export function waitingThreads(supplierId: string): SQL {
 
 type WaitingThread = Pick<Extract<WaitingCustomer, { kind: "comment" }>, "comments" | "post">;
 
+function firstWaiting() {
+  const head = alias(waitingComments, "head");
+  const waiting = asTable(
+    subquery
+      .select({ id: waitingComments.commentId })
+      .from(waitingComments)
+      .where(and(eq(waitingComments.threadId, head.threadId), eq(waitingComments.customerId, head.customerId)))
+      .orderBy(waitingComments.position)
+      .limit(constant(limits.waitingShown)),
+    "waiting",
+  );
+  const ids = subquery
+    .select({ id: waiting.id })
+    .from(head)
+    .crossJoinLateral(waiting.table)
+    .where(anyOf(head.commentId, sql.placeholder("ids")));
+  return subquery
+    .select()
+    .from(comments)
+    .where(anyOf(comments.id, sql`array${ids}`));
+}
+
+const waitingFromHeads = preparedComments(firstWaiting());
+
 /** For each id from `waitingThreads`: the first few comments that wait from that customer there, and their post. */
 export async function loadWaitingComments(work: Work, ids: string[]): Promise<Map<string, WaitingThread>> {
-  const fetched = await selectComments(
-    work,
-    sql`select * from comments where id = any(array(select waiting.comment_id from ${waitingComments} head, lateral (
-        select comment_id from ${waitingComments} where thread_id = head.thread_id and customer_id = head.customer_id
-        order by position limit ${limits.waitingShown}) waiting
-      where ${anyOf(sql`head.comment_id`, ids)}))`,
-  );
+  const fetched = await waitingFromHeads(work, { ids });
   const heads = await work.db
     .select({
       id: waitingComments.commentId,
@@ -80,11 +100,11 @@ export async function loadWaitingComments(work: Work, ids: string[]): Promise<Ma
     .where(anyOf(waitingComments.commentId, ids));
   return new Map(
     heads.flatMap(({ id, threadId, customerId, postId, post }) => {
-      const comments = fetched.filter(
+      const shown = fetched.filter(
         (comment) => (comment.parentId ?? comment.id) === threadId && comment.companyId === customerId,
       );
-      return post && comments.length > 0
-        ? [[id, { comments, post: { id: postId, ...describePost(post) } }] as const]
+      return post && shown.length > 0
+        ? [[id, { comments: shown, post: { id: postId, ...describePost(post) } }] as const]
         : [];
     }),
   );

@@ -1,22 +1,23 @@
 import { id as anId, sharePath } from "@larder/contract";
 import { and, eq, isNull } from "drizzle-orm";
-import { companies, posts } from "../../db/schema";
+import { companies } from "../../db/schema";
 import type { Module } from "../../platform/endpoint";
 import type { Work } from "../../platform/work";
+import { findPostBrief } from "../posts";
 import { deadEndPage, previewPage, type PublicProfile, type Target } from "./preview-page";
 import { stylesheet, stylesheetPath } from "./stylesheet";
 
 /** The supplier behind a link, or why the link leads nowhere. */
-async function resolve({ db }: Work, { kind, id }: Target): Promise<PublicProfile | string> {
+async function resolve(work: Work, { kind, id }: Target): Promise<PublicProfile | string> {
   const missing = `This ${kind} was not found`;
   if (!anId.safeParse(id).success) {
     return missing;
   }
-  const [post] = kind === "post" ? await db.select().from(posts).where(eq(posts.id, id)) : [];
-  if (kind === "post" && post?.deleted !== false) {
+  const post = kind === "post" ? await findPostBrief(work, id) : null;
+  if (kind === "post" && !post?.available) {
     return post ? "This post was deleted" : missing;
   }
-  const [supplier] = await db
+  const [supplier] = await work.db
     .select({ name: companies.name, logoUrl: companies.logoUrl, description: companies.description })
     .from(companies)
     .where(and(eq(companies.id, post?.supplierId ?? id), eq(companies.type, "supplier"), isNull(companies.closedAt)));

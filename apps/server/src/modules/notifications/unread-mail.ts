@@ -41,7 +41,7 @@ async function mailNextUnread(work: Work): Promise<boolean> {
     eq(notifications.targetId, due.targetId),
     not(notifications.read),
   );
-  const alreadyMailed = (await db.$count(notifications, and(unreadThere, notifications.mailed.getSQL()))) > 0;
+  const alreadyMailed = (await db.$count(notifications, and(unreadThere, notifications.mailed))) > 0;
   const covered = await db
     .update(notifications)
     .set({ mailDueAt: null, mailed: true })

@@ -35,7 +35,7 @@ export const offerListEndpoints = [
   }),
 
   endpoint(api.listSpecials, async (call) => {
-    const page = await pageOfSpecials(call, followedSuppliers(call.actor.companyId), call.query);
+    const page = await pageOfSpecials(call, followedSuppliers(call.actor.companyId).getSQL(), call.query);
     const ids = page.items.map(({ productId }) => productId);
     return { ...page, items: await loadProducts(call, call.actor, ids) };
   }),

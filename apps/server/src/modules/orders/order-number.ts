@@ -1,6 +1,7 @@
 import { randomInt } from "node:crypto";
-import { sql, type SQL, type SQLWrapper } from "drizzle-orm";
+import { eq, type SQL, type SQLWrapper } from "drizzle-orm";
 import { orders } from "../../db/schema";
+import { scalar, subquery } from "../../db/subqueries";
 
 /** They spell no word, and none looks like a digit. */
 const LETTERS = "CDFHJKLMNPRTVWXY";
@@ -17,5 +18,5 @@ export function drawOrderNumber(collisions: number): string {
 
 /** A subquery for naming an order elsewhere. */
 export function orderNumberOf(id: SQLWrapper): SQL<string | null> {
-  return sql`(select named.number from ${orders} named where named.id = ${id})`;
+  return scalar(subquery.select({ number: orders.number }).from(orders).where(eq(orders.id, id)));
 }

@@ -1,6 +1,7 @@
 import type { Parties } from "@larder/contract";
-import { and, eq, sql, type Placeholder, type SQL } from "drizzle-orm";
+import { and, eq, type SQL } from "drizzle-orm";
 import { orderStops } from "../../db/schema";
+import { subquery, type Operand, type Query } from "../../db/subqueries";
 import type { Work } from "../../platform/work";
 
 export async function stopOrders({ db }: Work, parties: Parties): Promise<void> {
@@ -20,6 +21,6 @@ function between({ supplierId, customerId }: Parties): SQL | undefined {
 }
 
 /** A subquery for the companies whose orders a supplier has stopped. */
-export function stoppedIds(supplierId: string | Placeholder): SQL {
-  return sql`select customer_id from ${orderStops} where supplier_id = ${supplierId}`;
+export function stoppedIds(supplierId: Operand): Query<{ id: string }> {
+  return subquery.select({ id: orderStops.customerId }).from(orderStops).where(eq(orderStops.supplierId, supplierId));
 }

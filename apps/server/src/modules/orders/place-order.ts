@@ -7,7 +7,7 @@ import {
   type LineProblem,
   type Received,
 } from "@larder/contract";
-import { getTableColumns, sql } from "drizzle-orm";
+import { getTableColumns, inArray, sql } from "drizzle-orm";
 import { anyOf, prepared } from "../../db/queries";
 import { companies, orderEvents, orders } from "../../db/schema";
 import { spend } from "../../platform/allowances";
@@ -36,7 +36,7 @@ const lockParties = prepared((db) =>
   db
     .select({
       ...getTableColumns(companies),
-      isStopped: sql<boolean>`companies.id in (${stoppedIds(sql.placeholder("supplierId"))})`,
+      isStopped: inArray(companies.id, stoppedIds(sql.placeholder("supplierId"))).mapWith(Boolean),
     })
     .from(companies)
     .where(anyOf(companies.id, sql.placeholder("ids")))

@@ -1,10 +1,10 @@
-import { and, eq } from "drizzle-orm";
-import { byTime, toPage } from "../../db/paging";
-import { anyOf, only } from "../../db/queries";
-import { companies, follows, mutes } from "../../db/schema";
+import { eq } from "drizzle-orm";
+import { only } from "../../db/queries";
+import { companies } from "../../db/schema";
 import { enqueue, type Job } from "../../platform/jobs";
 import { delivery, emit, userRoom } from "../../platform/live";
 import type { Work } from "../../platform/work";
+import { pageOfFollowerIds, withoutMuting } from "../catalog";
 import { memberRooms, membersOf } from "../companies";
 import { notify, type Recipient } from "../notifications";
 import { postExcerpt } from "./post-excerpt";
@@ -31,18 +31,9 @@ async function notifyFollowers(work: Work, post: PostRow, members: Recipient[]):
   const supplier = only(
     await work.db.select({ name: companies.name }).from(companies).where(eq(companies.id, post.supplierId)),
   );
-  const ofMembers = anyOf(
-    mutes.userId,
-    members.map((member) => member.userId),
-  );
-  const muting = await work.db
-    .select()
-    .from(mutes)
-    .where(and(ofMembers, eq(mutes.supplierId, post.supplierId)));
-  const mutingIds = new Set(muting.map((mute) => mute.userId));
   await notify(
     work,
-    { members: members.filter((member) => !mutingIds.has(member.userId)) },
+    { members: await withoutMuting(work, post.supplierId, members) },
     {
       id: post.id,
       category: "content",
@@ -63,15 +54,10 @@ export const tellFollowers: Job<Progress> = {
     if (!post || (post.deleted && news === "published")) {
       return;
     }
-    const { after, order } = byTime("oldest", [follows.createdAt, follows.customerCompanyId], cursor);
-    const fetched = await work.db
-      .select({ createdAt: follows.createdAt, companyId: follows.customerCompanyId })
-      .from(follows)
-      .where(and(eq(follows.supplierId, post.supplierId), after))
-      .orderBy(...order)
-      .limit(batchSize + 1);
-    const { items, nextCursor } = toPage(fetched, batchSize, (follow) => [follow.createdAt, follow.companyId]);
-    const companyIds = items.map((follow) => follow.companyId);
+    const { items: companyIds, nextCursor } = await pageOfFollowerIds(work, post.supplierId, {
+      cursor,
+      limit: batchSize,
+    });
     if (news === "published") {
       await notifyFollowers(work, post, await announcePost(work, post, companyIds));
     } else {

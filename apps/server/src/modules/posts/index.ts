@@ -8,7 +8,7 @@ import { postWriteEndpoints } from "./write-posts";
 
 export { changeCounts, lockPostCounts } from "./counts";
 export { eraseUserReactions } from "./erase-reactions";
-export { describePost, postBriefOf, type PostBrief } from "./post-brief";
+export { describePost, findPostBrief, postBriefOf, type PostBrief } from "./post-brief";
 export { postAudience } from "./rooms";
 export { findPost, seesSupplier } from "./visibility";
 export { postRemoved } from "./write-posts";

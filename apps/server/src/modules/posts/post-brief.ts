@@ -1,5 +1,8 @@
-import { sql, type SQL, type SQLWrapper } from "drizzle-orm";
+import { eq, sql, type SQL, type SQLWrapper } from "drizzle-orm";
+import { only } from "../../db/queries";
 import { posts } from "../../db/schema";
+import { jsonObject, oneRow, scalar, subquery } from "../../db/subqueries";
+import type { Work } from "../../platform/work";
 import { isOpen } from "../companies";
 import { postExcerpt } from "./post-excerpt";
 import type { PostRow } from "./visibility";
@@ -8,9 +11,13 @@ export type PostBrief = Pick<PostRow, "supplierId" | "text" | "media"> & { avail
 
 /** A subquery for naming a post elsewhere, with `describePost`. It is null for an unknown id. */
 export function postBriefOf(id: SQLWrapper): SQL<PostBrief | null> {
-  return sql`(select json_build_object('supplierId', named.supplier_id, 'text', named.text, 'media', named.media,
-      'available', not named.deleted and ${isOpen(sql`named.supplier_id`)})
-    from ${posts} named where named.id = ${id})`;
+  const available = sql<boolean>`not ${posts.deleted} and ${isOpen(posts.supplierId)}`;
+  const brief = jsonObject({ supplierId: posts.supplierId, text: posts.text, media: posts.media, available });
+  return scalar(subquery.select({ brief }).from(posts).where(eq(posts.id, id)));
+}
+
+export async function findPostBrief({ db }: Work, id: string): Promise<PostBrief | null> {
+  return only(await db.select({ brief: postBriefOf(sql.param(id)) }).from(oneRow)).brief;
 }
 
 export function describePost(post: PostBrief): { title: string; imageUrl: string | null } {

@@ -1,11 +1,11 @@
 import { isDeepStrictEqual } from "node:util";
 import { postFaults, type api, type PostMedia, type Received } from "@larder/contract";
-import { and, eq } from "drizzle-orm";
-import { anyOf } from "../../db/queries";
-import { productPosts, products } from "../../db/schema";
+import { eq } from "drizzle-orm";
+import { productPosts } from "../../db/schema";
 import type { MemberWork } from "../../platform/endpoint";
 import { found, invalid } from "../../platform/errors";
 import type { Work } from "../../platform/work";
+import { areOwnProducts } from "../catalog";
 import { attachMedia } from "../media";
 import type { PostRow } from "./visibility";
 
@@ -31,10 +31,9 @@ async function claimMedia(work: MemberWork, postId: string, wanted: Draft["media
   });
 }
 
-async function ownProductIds({ db, actor }: MemberWork, wanted: string[]): Promise<string[]> {
+async function ownProductIds(work: MemberWork, wanted: string[]): Promise<string[]> {
   const ids = [...new Set(wanted.map((id) => id.toLowerCase()))];
-  const own = await db.$count(products, and(anyOf(products.id, ids), eq(products.supplierId, actor.companyId)));
-  if (own < ids.length) {
+  if (!(await areOwnProducts(work, work.actor.companyId, ids))) {
     throw invalid({ productIds: "Link only products from your own catalog." });
   }
   return ids;

@@ -1,5 +1,5 @@
 import { api, type ReactionKind } from "@larder/contract";
-import { and, desc, eq, ne, sql } from "drizzle-orm";
+import { and, desc, eq, ne } from "drizzle-orm";
 import { v5 } from "uuid";
 import { byTime, toPage } from "../../db/paging";
 import { reactions } from "../../db/schema";
@@ -12,7 +12,7 @@ import { changeCounts, countsOf } from "./counts";
 import { postExcerpt } from "./post-excerpt";
 import { findPost, type PostRow } from "./visibility";
 
-const reactorsCompany = companyOf(sql`reactions.company_id`);
+const reactorsCompany = companyOf(reactions.companyId);
 
 /** All of a post's reactions share one notification. */
 export function reactionNoticeId(postId: string): string {
@@ -94,7 +94,7 @@ export const reactionEndpoints = [
     const { after, order } = byTime("newest", [reactions.createdAt, reactions.userId], cursor);
     const fetched = await call.db
       .select({
-        user: personOf(sql`reactions.user_id`),
+        user: personOf(reactions.userId),
         company: reactorsCompany,
         kind: reactions.kind,
         createdAt: reactions.createdAt,

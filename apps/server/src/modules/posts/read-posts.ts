@@ -1,27 +1,31 @@
 import type { Post } from "@larder/contract";
-import { and, sql } from "drizzle-orm";
+import { and, eq, sql, type SQL } from "drizzle-orm";
 import { anyOf, only, prepared } from "../../db/queries";
-import { posts } from "../../db/schema";
+import { posts, reactions } from "../../db/schema";
+import { scalar, subquery } from "../../db/subqueries";
 import type { MemberWork } from "../../platform/endpoint";
 import { loadProducts } from "../catalog";
 import { companyOf, isOpen, personOf } from "../companies";
 import { countsOf } from "./counts";
 import { requireVisible } from "./visibility";
 
-// Spelt out, since Drizzle leaves the table's name off a column that it selects from one table.
-const [postId, supplierId, authorId] = [sql`posts.id`, sql`posts.supplier_id`, sql`posts.author_id`];
+const myReaction: SQL<Post["myReaction"]> = scalar(
+  subquery
+    .select({ kind: reactions.kind })
+    .from(reactions)
+    .where(and(eq(reactions.userId, sql.placeholder("userId")), eq(reactions.postId, posts.id))),
+);
 
 const postsAsSeen = prepared((db) =>
   db
     .select({
       row: posts,
-      supplier: companyOf(supplierId),
-      author: personOf(authorId),
-      myReaction: sql<Post["myReaction"]>`(select kind from reactions
-        where user_id = ${sql.placeholder("userId")} and post_id = ${postId})`,
+      supplier: companyOf(posts.supplierId),
+      author: personOf(posts.authorId),
+      myReaction,
     })
     .from(posts)
-    .where(and(anyOf(posts.id, sql.placeholder("ids")), isOpen(supplierId))),
+    .where(and(anyOf(posts.id, sql.placeholder("ids")), isOpen(posts.supplierId))),
 );
 
 type Seen = Awaited<ReturnType<typeof postsAsSeen>>[number];

@@ -1,6 +1,6 @@
-import { sql } from "drizzle-orm";
+import { and, eq, sql } from "drizzle-orm";
 import { prepared } from "../../db/queries";
-import { posts, products } from "../../db/schema";
+import { posts } from "../../db/schema";
 import type { Actor, MemberWork } from "../../platform/endpoint";
 import { notFound, Refusal } from "../../platform/errors";
 import { isOpen } from "../companies";
@@ -25,7 +25,7 @@ export function requireVisible<Row extends Pick<PostRow, "supplierId" | "deleted
   return post;
 }
 
-const openPost = sql`${posts.id} = ${sql.placeholder("id")} and ${isOpen(posts.supplierId)}`;
+const openPost = and(eq(posts.id, sql.placeholder("id")), isOpen(posts.supplierId));
 
 /**
  * Comments and reactions take `counts`. The fan-out takes `reading`, which holds up only a change of `content`.
@@ -44,22 +44,4 @@ export async function findPost(
 ): Promise<PostRow> {
   const [post] = await selectPost[lock](db, { id });
   return requireVisible(actor, post);
-}
-
-const productById = prepared((db) =>
-  db
-    .select({ id: products.id, supplierId: products.supplierId, name: products.name, active: products.active })
-    .from(products)
-    .where(sql`${products.id} = ${sql.placeholder("id")} and ${isOpen(products.supplierId)}`),
-);
-
-export async function findProduct(
-  { db, actor }: MemberWork,
-  id: string,
-): Promise<Awaited<ReturnType<typeof productById>>[number]> {
-  const [product] = await productById(db, { id });
-  if (!product || !seesSupplier(actor, product.supplierId)) {
-    throw notFound("product");
-  }
-  return product;
 }

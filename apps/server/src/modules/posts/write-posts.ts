@@ -1,5 +1,5 @@
 import { api } from "@larder/contract";
-import { and, eq, sql } from "drizzle-orm";
+import { and, eq } from "drizzle-orm";
 import { only } from "../../db/queries";
 import { companies, posts, postViews, reactions } from "../../db/schema";
 import { shift } from "../../platform/clock";
@@ -123,7 +123,7 @@ export const postWriteEndpoints = [
       ? await db
           .update(posts)
           .set({ pinned: false })
-          .where(and(eq(posts.supplierId, actor.companyId), sql`${posts.pinned}`))
+          .where(and(eq(posts.supplierId, actor.companyId), posts.pinned))
           .returning()
       : [];
     for (const post of [...displaced, await changePost(call, id, body)]) {

@@ -1,13 +1,21 @@
 import { api, type PriceListResult } from "@larder/contract";
-import { eq, sql } from "drizzle-orm";
+import { eq } from "drizzle-orm";
 import { inSteps } from "../../db/bulk";
 import type { Step } from "../../db/engine";
-import { priceLists, products } from "../../db/schema";
+import { priceLists } from "../../db/schema";
 import { endpoint, type Actor } from "../../platform/endpoint";
 import { conflict, found, type Refusal } from "../../platform/errors";
 import { emit, userRoom } from "../../platform/live";
 import type { Work } from "../../platform/work";
-import { catalogVersion, finishSave, lockCatalog, writeImported, type ProductChange, type Saved } from "../catalog";
+import {
+  analyzeProducts,
+  catalogVersion,
+  finishSave,
+  lockCatalog,
+  writeImported,
+  type ProductChange,
+  type Saved,
+} from "../catalog";
 import { readItems } from "./parts";
 import { loadList, loadParts, saveChoices, type StoredList } from "./stored";
 import { updatePreview } from "./update-preview";
@@ -85,8 +93,7 @@ export const confirmEndpoint = endpoint(
       (work, saved) => finishImport(work, actor, confirmation, saved),
     );
     if (result.added >= bulkLoad) {
-      // Plans made for a small catalog would otherwise stay in use.
-      await call.db.execute(sql`analyze (skip_locked) ${products}`);
+      await analyzeProducts(call);
     }
     return result;
   },

@@ -1,12 +1,11 @@
 import { sql } from "drizzle-orm";
-
-// These are conditions on the columns of `products`. They name no table, so they also work under an alias.
+import { products } from "../../db/schema";
 
 /** Customers see it. Closing a supplier unlists all of its products. */
-export const isListed = sql`active`;
+export const isListed = sql<boolean>`${products.active}`;
 
 /** Customers can order it. */
-export const isOrderable = sql`(${isListed} and in_stock)`;
+export const isOrderable = sql<boolean>`(${isListed} and ${products.inStock})`;
 
 export type Availability = "orderable" | "out_of_stock" | "unavailable";
 

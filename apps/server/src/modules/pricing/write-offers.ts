@@ -1,5 +1,5 @@
 import { limits, notBelowListMessage, type NewOffer } from "@larder/contract";
-import { and, eq, isNull, lte, sql, type SQL } from "drizzle-orm";
+import { and, eq, inArray, isNull, lte, or, type SQL } from "drizzle-orm";
 import { anyOf } from "../../db/queries";
 import { offers, toInstant } from "../../db/schema";
 import { found, invalid } from "../../platform/errors";
@@ -60,7 +60,7 @@ export function endExpiredOffers(work: Work): Promise<OfferScope[]> {
     .from(offers)
     .where(and(isNull(offers.endedAt), lte(offers.endsAt, work.now)))
     .for("no key update", { skipLocked: true });
-  return endWhere(work, sql`${offers.id} in ${expired}`);
+  return endWhere(work, inArray(offers.id, expired));
 }
 
 export async function endOffersOnProducts(work: Work, productIds: string[]): Promise<void> {
@@ -71,5 +71,5 @@ export async function endOffersOnProducts(work: Work, productIds: string[]): Pro
 
 /** A closed company neither makes offers nor holds any. */
 export async function endOffersOfCompany(work: Work, companyId: string): Promise<void> {
-  await endWhere(work, sql`(${offers.supplierId} = ${companyId} or ${offers.customerId} = ${companyId})`);
+  await endWhere(work, or(eq(offers.supplierId, companyId), eq(offers.customerId, companyId)));
 }

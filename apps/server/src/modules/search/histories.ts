@@ -16,7 +16,7 @@ function list(ids: SQL): SQL {
 
 async function loadHistory(db: Db, userId: string, companyId: string): Promise<History> {
   const selected = sql`select ${list(purchasedIds(companyId))} as "orderedIds",
-    ${list(favoriteIds(userId))} as "favoriteIds", ${list(followedSuppliers(companyId))} as "followedIds"`;
+    ${list(favoriteIds(userId))} as "favoriteIds", ${list(followedSuppliers(companyId).getSQL())} as "followedIds"`;
   return only(await rows<History>(db, selected));
 }
 

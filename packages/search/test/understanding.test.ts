@@ -29,6 +29,11 @@ describe("the lexicon", () => {
     expect(shelf(["Latte fresco", "Filet de bar sauvage"]).names("sea bass")).toEqual(["Filet de bar sauvage"]);
   });
 
+  test("fior di latte is a mozzarella, except as a flavour of ice cream", () => {
+    const { names } = shelf(["Fior di latte gelato", "Gelato al fior di latte", "GELATO FIORDILATTE", "Fior di latte"]);
+    expect([names("mozarela"), names("ice cream").length]).toEqual([["Fior di latte"], 3]);
+  });
+
   test("a word inside an English word is not a part of it", () => {
     expect(shelf(["Liquorice", "Pineapple"]).names("rice")).toEqual([]);
     expect(shelf(["Liquorice", "Pineapple"]).names("apple")).toEqual([]);

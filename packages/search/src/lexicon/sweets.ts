@@ -64,6 +64,7 @@ coulis | = | = | Fruchtsoße | = | =
     role: "preparation",
     entries: `
 ice cream, icecream, gelato | gelato | glace, crème glacée | Eiscreme, Speiseeis, Eis | helado | roomijs, ijs
+  milk ice cream, fior di latte gelato, fior di latte ice cream, fiordilatte gelato | gelato fior di latte, gelato fiordilatte | glace fior di latte | Milcheis, Fior di Latte Eis | helado fior di latte | melkijs, fior di latte ijs
 sorbet, sherbet | sorbetto | = | = | sorbete | =
 frozen yogurt, frozen yoghurt, froyo | gelato allo yogurt | yaourt glacé | Joghurteis | yogur helado | yoghurtijs
 ice lolly, popsicle, ice pop | ghiacciolo | glace à l'eau | Wassereis | polo | waterijsje

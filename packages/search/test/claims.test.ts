@@ -11,7 +11,8 @@ describe("a claim in a query", () => {
     "no gluten bread", "bread free from gluten", "bread gluten fr", "pane senza glutine", "pain sans gluten",
     "pan sin gluten", "Brot ohne Gluten", "glutenfreies Brot", "brood zonder gluten", "glutenvrij brood",
     "gluten free braed", "gluten fere bread", "glutenfre bread", "sliced gluten free bread",
-    "coeliac bread", "pane s/glutine", "pain ss gluten", "glutenf brot", "gluten intolerant bread",
+    "coeliac bread", "pane s/glutine", "pain ss gluten", "glutenf brot", "gluten intolerant bread", "bread -gluten",
+    "gluten -free bread", "bread - gluten free",
   ])("is a filter: %s", (q) => {
     expect(ask(q)).toMatchObject({ ids: ["Gluten-free bread"], claims: ["Gluten-free"] });
   }); // prettier-ignore
@@ -37,13 +38,54 @@ describe("a claim in a query", () => {
   test.each([
     "bread w/out nuts", "bread with out nuts", "bread not nuts", "non nut bread", "bread excluding nuts",
     "bread without any nuts", "nut allergy bread", "nut safe bread", "nf bread", "Brot ohne Nüssen", "nussfr brot",
-    "bread nut fr", "bread egg fre", "pane niente uova", "pain pas d'oeuf",
+    "bread nut fr", "bread egg fre", "pane niente uova", "pain pas d'oeuf", "bread -nuts", "-nuts bread", "bread -nuts -egg",
+    "pane −uova", "Brot -Nüsse", "bread free nuts",
   ])("is understood however it is put: %s", (q) => expect(bakery.names(q)).toEqual(["Rice bread"])); // prettier-ignore
 
   test.each(["brot one ei", "bread uten nuts", "nut-less bread", "walnut and sesame free bread", "plant based bread"])(
     "is not relaxed into its opposite: %s",
     (q) => expect(bakery.names(q)).toEqual([]),
   );
+
+  test("a hyphen or a dash is no minus", () => {
+    for (const q of ["nut-bread", "bread - nut", "nut- bread"]) {
+      expect(bakery.ask(q)).toMatchObject({ ids: ["Nut bread", "Walnut bread"], claims: [] });
+    }
+  });
+
+  test.each([
+    ["cage free eggs", []],
+    ["kosher salt", []],
+    ["hormone free milk", ["No hormone"]],
+    ["palm oil free peanut butter", ["No palm oil"]],
+  ])("%s is not free of the food itself", (q, claims) => expect(ask(q).claims).toEqual(claims));
+
+  test("bio yoghurt is live in English, and organic elsewhere", () => {
+    const organic = ["Bio Joghurt", "Bio yoghurt aardbei", "Yaourt bio", "Yogurt bio 125 g", "Yogurt bio alla fragola"];
+    const dairy = shelf(["Bio yoghurt", "YOGURT BIO NATURAL 5KG", "Bio washing powder", "Bio tofu", ...organic]);
+    expect(dairy.names("organic").toSorted()).toEqual([...organic, "Bio tofu"].toSorted());
+    expect([dairy.ask("bio yoghurt").claims, dairy.names("bio yoghurt")[0]]).toEqual([[], "Bio yoghurt"]);
+  });
+
+  test("decaf finds what is caffeine-free, but not the other way round", () => {
+    const decaf = [
+      "Decaf coffee",
+      "Caffè decaffeinato",
+      "Café moulu déca",
+      "Entkoffeinierter Kaffee",
+      "Café descafeinado",
+    ];
+    const free = ["Caffeine free coffee", "Koffie cafeïnevrij"];
+    const cafe = shelf(["Coffee", ...decaf, ...free]);
+    expect(cafe.names("decaf coffee").toSorted()).toEqual([...decaf, ...free].toSorted());
+    expect(cafe.names("caffeine free").toSorted()).toEqual(free);
+    expect(cafe.names("coffee -decaf")).toEqual(["Coffee"]);
+  });
+
+  test.each(["alcohol free", "0% beer", "birra 0.0", "af lager", "cerveza sin"])("%s asks for no alcohol", (q) => {
+    const bar = shelf(["Lager 5.0%", "Lager 0.5%", "Lager 0.0%", "Lager 0% carbs", "Lager 0.5 l"]);
+    expect(bar.ask(q)).toMatchObject({ ids: ["Lager 0.0%"], claims: ["Alcohol-free"] });
+  });
 
   test("free range is no claim", () => {
     for (const q of ["free range eggs", "eggs free range", "eggs free ra"]) {
@@ -140,6 +182,26 @@ describe("a supplier's word", () => {
     ["vegan", "Gluten free and vegan chicken pieces"],
     ["alcohol free", "Lager 0.0% ABV"],
     ["organic", "Organic non-homogenised milk"],
+    ["gluten free", "Gluten free bread from our bakery"],
+    ["gluten free", "Gluten free, made in a nut free kitchen"],
+    ["gluten free", "Gluten free. Made in a gluten free kitchen."],
+    ["gluten free", "Thai Kitchen gluten free sauce"],
+    ["gluten free", "From our bakery gluten free bagels"],
+    ["nut free", "Nut free. Made in a dedicated nut and gluten free facility"],
+    ["lactose free", "Panna da cucina senza lattosio"],
+    ["egg free", "Buy 10 egg free cakes"],
+    ["egg free", "Egg free, buy 10 get 1 free"],
+    ["egg free", "Made to order, egg free"],
+    ["vegan", "Vegan. Contains no honey or gelatine"],
+    ["vegan", "Vegan. Ingredients: vegan chicken, beef flavour, vegetable suet, oyster mushrooms, kidney beans"],
+    ["vegan", "Vegan. May contain honey"],
+    ["vegetarian", "Vegetarian. Contains honey and goat milk"],
+    ["vegetarian", "Vegetariano. Ingredienti: latte di capra"],
+    ["halal", "Halal. Contains beef gelatine"],
+    ["alcohol free", "Weißbier 0,0% naturtrüb"],
+    ["alcohol free", "Brewmaster's 0.0"],
+    ["alcohol free", "Gin 0% 70cl"],
+    ["low alcohol", "Cider 0.5% vol"],
   ])("a description makes it %s: %j", (q, description) => expect(makes(q, { description })).toBe(true));
 
   test.each([
@@ -155,6 +217,19 @@ describe("a supplier's word", () => {
     ["nut free", "Nut free. Made in a factory that handles nuts", "Nut free. Not suitable for nut allergy sufferers"],
     ["vegan", "Vegan. Contains milk", "Ham sandwich on vegan bread", "Pollo con salsa vegana", "Tuna & vegan mayo"],
     ["egg free", "Eieren vrije uitloop", "EGG FREE RNG MED"],
+    ["gluten free", "Made in a gluten free kitchen", "Made in a dedicated nut and gluten free facility", "Our bakery is gluten free"],
+    ["gluten free", "Prodotto in un laboratorio senza glutine", "Fabriqué dans un atelier sans gluten", "Elaborado en obrador sin gluten"],
+    ["gluten free", "In einer glutenfreien Backstube hergestellt", "Gemaakt in een glutenvrije keuken", "Gluten free factory"],
+    ["nut free", "Packed on a nut free, vegan production line", "Made in a factory that is free from nuts", "For nut free schools"],
+    ["halal", "Made in a halal certified factory"],
+    ["dairy free", "Buy 10 milk free", "Spend 50 and get the milk free", "10 + 1 milk free", "Milk free with every order"],
+    ["dairy free", "Milk free of charge", "Ab 10 Kisten Milch frei", "Koop 10, melk vrij", "Dairy free. Made with butter"],
+    ["vegan", "Vegan. Contains honey", "Vegano. Contiene miele", "Vegan. Enthält Honig", "Végétalien. Ingrédients : avoine, miel"],
+    ["vegan", "Vegan granola with honey", "Vegan, sweetened with honey", "Vegan. Ingredients: sugar, beeswax", "Vegan. Contains E120"],
+    ["vegetarian", "Vegetarian. Contains gelatine", "Vegetariano. Contiene manteca de cerdo", "Vegetarisch. Bevat kip"],
+    ["vegetarian", "Vegan. Contains gelatin", "Vegetarian. Made with animal rennet", "Vegetarian. Ingredients: rice, chicken stock"],
+    ["halal", "Halal. Contains pork gelatine", "Halal. Zutaten: Speck"],
+    ["alcohol free", "Yogurt 0.0%", "Rum yogurt 0%", "Beer. Fat 0.0%", "Wine, sugar: 0%", "Lager 4.0%", "Cerveza sin gluten"],
     ["fish free", "Fish free of bones", "No fish bones"],
   ])("no such description makes it %s: %j", (q, ...descriptions) => {
     expect(descriptions.filter((description) => makes(q, { description }))).toEqual([]);

@@ -49,6 +49,18 @@ describe("alternatives", () => {
     expect(findAlternatives(index, { ...mine, name }, 5)).toEqual({ same, near });
   });
 
+  test.each([
+    ["Decaf coffee", "Coffee", "Coffee, caffeine free"],
+    ["Caffè decaffeinato", "Caffè", "Koffie decafé"],
+    ["Lager 0.0%", "Lager 4.8%", "Lager, alcohol free"],
+    ["Cerveza 0,0", "Cerveza", "Bier alkoholfrei"],
+    ["Brewmaster 0.0%", "Brewmaster 5%", "Brewmaster 0.0 33cl"],
+    ["Cider 0.5%", "Cider 4.5%", "Low alcohol cider"],
+  ])("to %s are never %s", (name, ordinary, alike) => {
+    const { same, near } = findAlternatives(shelf([ordinary, alike]).index, { ...mine, name }, 5);
+    expect([...same, ...near]).toEqual([alike]);
+  });
+
   test("keep even a claim about an allergen that is too doubtful to search by", () => {
     const pestos = shelf(["Pesto", { name: "Green pesto", allergens: ["milk"] }]).index;
     expect(findAlternatives(pestos, { ...mine, name: "Pesto (no nuts)" }, 5)).toEqual({

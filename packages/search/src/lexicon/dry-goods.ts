@@ -61,6 +61,12 @@ baking powder | lievito per dolci, lievito chimico | levure chimique | Backpulve
 bicarbonate of soda, baking soda, bicarb | bicarbonato | bicarbonate | Natron | bicarbonato | zuiveringszout, baksoda
 cream of tartar | cremor tartaro | crème de tartre | Weinstein | crémor tártaro | wijnsteenzuur
 gelatine, gelatin | gelatina, colla di pesce | gélatine | = | gelatina | =
+collagen | collagene | collagène | Kollagen | colágeno | collageen
+isinglass | ittiocolla | ichtyocolle | Hausenblase | ictiocola | vislijm
+cochineal, carmine, e120 | cocciniglia, carminio | cochenille, carmin | Karmin, Cochenille | cochinilla, carmín | karmijn, cochenille
+shellac, e904 | gommalacca | gomme laque | Schellack | goma laca | schellak
+beeswax, e901 | cera d'api | cire d'abeille | Bienenwachs | cera de abeja | bijenwas
+animal rennet, calf rennet | caglio animale, caglio di vitello | présure animale, présure | tierisches Lab, Kälberlab | cuajo animal | dierlijk stremsel
 agar, agar agar | = | = | = | = | =
 pectin | pectina | pectine | Pektin | pectina | pectine
 xanthan gum, xanthan | gomma di xantano | gomme xanthane | Xanthan | goma xantana | xanthaangom

@@ -34,8 +34,15 @@ function finish(tokens: Token[]): Token[] {
   return last && next.startsWith(last) ? [...tokens.slice(0, -1), tokenOf(next)] : tokens;
 }
 
+/** A minus touches the word after it and not the one before: "bread -nuts". In "gluten -free" it is a stray hyphen. */
+function spellOutMinus(text: string): string {
+  return text.replace(/(^|[\s,(])[-−–—](\p{L}+)/gu, (_, before: string, word: string) =>
+    /^(?:fr(?:ee?|ei.*)?|vrije?)$/.test(word) ? before + word : `${before}without ${word}`,
+  );
+}
+
 export function tokenizeQuery(q: string): Token[] {
-  return finish(tokenize(plainText(q)).map(finishWord));
+  return finish(tokenize(spellOutMinus(plainText(q))).map(finishWord));
 }
 
 function findStatements(tokens: Token[]): Statement[] {
@@ -54,7 +61,7 @@ function findStatements(tokens: Token[]): Statement[] {
 
 function isNegated(tokens: Token[], { start }: Span): boolean {
   const kind = cueAt(tokens, start - 1)?.values[0];
-  return kind === "not" || kind === "unsuitable";
+  return kind === "not" || kind === "unsuitable" || kind === "without";
 }
 
 function findParts(tokens: Token[], claimed: Span[]): Part[] {

@@ -54,6 +54,43 @@ export const allergenSources = new Map(
   }).flatMap(([allergen, sources]) => sources.split(", ").map((source) => [source, allergen])),
 );
 
+/** Entries of the lexicon, and the diets that they rule out. Allergens do so by the contract's rule. */
+export const dietsRuledOutBy = new Map(
+  Object.entries({
+    vegan: "honey, beeswax, shellac",
+    "vegan vegetarian":
+      "meat, seafood, snail, gelatine, collagen, isinglass, cochineal, animal rennet, dripping, suet, duck fat, goose fat",
+    "vegan vegetarian halal kosher": "pork, ham, bacon, guanciale, lardo, lard",
+  }).flatMap(([diets, sources]) => sources.split(", ").map((source) => [source, diets.split(" ")])),
+);
+
+/** Beside one of these, an animal's name is not its flesh: "goat milk", "chicken flavour", "vegetable suet". */
+export const fleshlessWords = new Set(
+  `milk latte lait milch leche melk cheese flavour flavor flavouring flavoring style alternative substitute vegetable
+    vegetal vegetale vegetali pflanzlich pflanzliche plantaardig plantaardige based`.split(/\s+/),
+);
+
+/** Where a product is made, kept or eaten. */
+export const placeWords = new Set(
+  `kitchen kitchens bakery bakehouse factory factories facility facilities site premises environment zone area room line
+    lines equipment unit warehouse school schools cucina laboratorio stabilimento ambiente linea linee impianto forno
+    cuisine atelier usine environnement ligne fournil locaux kuche kueche backerei baeckerei backstube betrieb fabrik
+    umgebung anlage anlagen produktion produktionsstatte cocina obrador fabrica instalacion instalaciones entorno planta
+    keuken bakkerij fabriek omgeving productielijn ruimte`.split(/\s+/),
+);
+
+/** What opens a phrase about a place. */
+export const placeLinks = new Set(
+  `in on at from for our nel nella nello su nostro nostra dans sur notre im auf aus unser unsere en nuestro nuestra
+    op uit onze ons`.split(/\s+/),
+);
+
+/** Before a number, these open a promotion. */
+export const buyingWords = new Set(
+  "buy order spend purchase take kaufe kaufen kauf bestellen ab koop bestel vanaf".split(" "),
+);
+export const gettingWords = new Set("get receive erhalte erhalten krijg ontvang".split(" "));
+
 /** "No soy lecithin", "no gluten containing ingredients" and "sans lait de vache" say less than they would without these. */
 export const narrowingWords = new Set(
   "containing lecithin bone bones shell shells vache vaca vaccino mucca".split(" "),
@@ -85,7 +122,13 @@ export const claimNames: Record<string, string> = {
   "no gluten": "gf, g/f, gfree, s/gluten, s/glutine, ss gluten",
   "no lactose": "s/lactose, s/lattosio, s/lactosa, ss lactose",
   "no milk": "df, d/f",
-  "no alcohol": "non alcoholic, nonalcoholic, 0 % abv, 0 % vol, analcolico, analcolica, analcolici, analcoliche",
+  "no alcohol": `non alcoholic, nonalcoholic, non alc, 0 % abv, 0 % vol, analcolico, analcolica, analcolici, analcoliche,
+    s/alcool, s/alcohol, ss alcool`,
+  "low alcohol": "low alcohol, alkoholarm, alkoholarmes, alcoholarm, bajo en alcohol, faible en alcool, poco alcolica",
+  // A trace of caffeine stays, so this is not "caffeine-free".
+  decaf: `decaf, decaff, decaffeinated, decafeinated, decaffeinato, decaffeinata, decaffeinati, decaffeinate, decafeine,
+    decafeinee, decafeines, decafeinees, entkoffeiniert, entkoffeinierte, entkoffeinierter, entkoffeiniertes,
+    descafeinado, descafeinada, descafeinados, descafeinadas, decafe, gedecafeineerd, gedecafeineerde`,
   "no fat": "nonfat",
   // By US law a "non-dairy" creamer may hold milk protein, so this is not "dairy-free".
   "non-dairy": "non dairy, nondairy",
@@ -103,8 +146,9 @@ export const claimNames: Record<string, string> = {
 
 /** A supplier makes these claims in passing. In a query they are ordinary qualities. */
 export const impliedClaimNames: Record<string, string> = {
-  "no salt": "unsalted, ungesalzen, ungesalzene, ongezouten",
+  "no salt": "unsalted, unsltd, s/sal, s/sale, ss sel, ungesalzen, ungesalzene, ongezouten",
   "no added sugar": "unsweetened, ungesusst, ungesusste, ongezoet, ongezoete",
+  decaf: "deca, dek",
 };
 
 /** A buyer asks in these words too. From a supplier they would promise less. */
@@ -145,14 +189,17 @@ export const cueNames = {
     verkrijgbaar, leverbaar, op aanvraag`,
   /** The substances after it are in the product. */
   contains: `contains, contain, contiene, contient, enthalt, bevat, ingredients:, ingredienti:, zutaten:, ingredientes:,
-    ingredienten:, allergens:, allergeni:, allergenes:, allergene:, alergenos:, allergenen:`,
+    ingredienten:, allergens:, allergeni:, allergenes:, allergene:, alergenos:, allergenen:, made with, sweetened with,
+    set with, fatto con, fatta con, preparato con, prepare avec, fait avec, hergestellt mit, gesusst mit, elaborado con,
+    hecho con, gemaakt met, bereid met, gezoet met`,
   /** They may be. */
   traces: `may contain, may also contain, trace, traces, handles, handling, processes, contenere, tracce, contenir, kann,
     spuren, contener, trazas, kan, sporen`,
   /** Phrases that only look like the others. */
   none: `free range, free rng, free rge, free run, free roaming, free flowing, free flow, free standing, free delivery,
     free shipping, free sample, frei haus, vrije uitloop, not from concentrate, non stick, bio degradable,
-    organic acid, organic acids`,
+    organic acid, organic acids, free of charge, free gift, free with every, free with each, free with any, free when you,
+    free on orders, frei ab, frei geliefert, kosher salt, kosher sea salt, kosher style`,
 };
 export type Cue = keyof typeof cueNames;
 

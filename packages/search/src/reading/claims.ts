@@ -13,6 +13,7 @@ import {
   type Cue,
 } from "./claim-words";
 import { lexicon } from "./concepts";
+import { isEnglishBio, isUnderOnePercent, noAlcoholMarks, strengthAt } from "./food-context";
 import { conceptsOf } from "./mentions";
 import { PhraseTable, stepsOf, type Span } from "./phrases";
 import { endsClause, tokenize, tokenOf, type Token } from "./tokens";
@@ -42,11 +43,21 @@ const wholeClaims = { product: tableOf(claimNames, impliedClaimNames), query: ta
 const askedCues = tableOf(askedCueNames);
 const cues = tableOf(cueNames);
 
-const firstWords = new Set([...wholeClaims.product.firstWords(), ...cues.firstWords()]);
+// The other cues only change a claim that the same text makes.
+const { without, zero, free, unsuitable, contains, traces } = cueNames;
+const firstWords = new Set([
+  ...wholeClaims.product.firstWords(),
+  ...tableOf({ without, zero, free, unsuitable, contains, traces }).firstWords(),
+  ...noAlcoholMarks,
+]);
 
 /** A quick test that passes over most texts, which make no claim. */
-export function mayClaim({ text }: Token): boolean {
-  return firstWords.has(text) || (text.length > 5 && /(?:free|less|frei|vrij).{0,2}$/.test(text));
+export function mayClaim({ text }: Token, at: number, tokens: Token[]): boolean {
+  return (
+    firstWords.has(text) ||
+    isUnderOnePercent(tokens, at) ||
+    (text.length > 5 && /(?:free|less|frei|vrij).{0,2}$/.test(text))
+  );
 }
 
 export type Substance = Span & { name: string; isKnown: boolean };
@@ -166,6 +177,13 @@ function statementAfter(tokens: Token[], cue: Span, takes: Takes, side: Side): S
   return first && isTaken ? freeFrom(listAfter(tokens, first, side), cue) : undefined;
 }
 
+/** "Bread free nuts" asks for no nuts, but "hormone free milk" and "palm oil free peanut butter" for the food. */
+function isTurnedAround(tokens: Token[], cue: Span, before: Span | undefined): boolean {
+  const after = knownSubstanceAt(tokens, cue.end, "query");
+  const isAfterDish = !before || lexicon.longestAt(tokens, before.start)?.values[0]?.concept.role === "preparation";
+  return after !== undefined && (isAfterDish || isNeverSold(tokens, after));
+}
+
 function statementBefore(tokens: Token[], cue: Span, side: Side): Statement | undefined {
   // A label says "egg free". "Eggs free r/" is a wholesaler's short name for free-range eggs.
   const isEggs = side === "product" && tokens[cue.start - 1]?.text === "eggs";
@@ -173,11 +191,12 @@ function statementBefore(tokens: Token[], cue: Span, side: Side): Statement | un
   if (tokens[cue.end]?.text === "of") {
     return statementAfter(tokens, cue, "any", side);
   }
-  const isFreeOf = side === "query" && !last?.isKnown;
-  return (
-    (isFreeOf ? statementAfter(tokens, cue, "known", side) : undefined) ??
-    (last && freeFrom(listBefore(tokens, last, side), cue))
-  );
+  if (side === "query" && !last?.isKnown && isTurnedAround(tokens, cue, last)) {
+    return statementAfter(tokens, cue, "known", side);
+  }
+  // "Cage free" is a quality, which the lexicon translates.
+  const isQuality = last && !last.isKnown && lexicon.longestAt(tokens, last.start)?.end === cue.end;
+  return last && !isQuality ? freeFrom(listBefore(tokens, last, side), cue) : undefined;
 }
 
 /** "Bread not nuts", "nut allergy bread". In "not gluten free" the claim comes later. */
@@ -196,11 +215,11 @@ export function statementAt(tokens: Token[], at: number, side: Side): Statement 
   const whole = wholeClaims[side].longestAt(tokens, at);
   const cue = cues.longestAt(tokens, at);
   if (whole && whole.end >= (cue?.end ?? 0)) {
-    return { start: at, end: whole.end, claims: whole.values };
+    return isEnglishBio(tokens, at) ? undefined : { start: at, end: whole.end, claims: whole.values };
   }
-  const asked = side === "query" ? askedStatementAt(tokens, at) : undefined;
-  if (asked) {
-    return asked;
+  const special = (side === "query" ? askedStatementAt(tokens, at) : undefined) ?? strengthAt(tokens, at);
+  if (special) {
+    return special;
   }
   if (!cue) {
     const substance = freeFromBySuffix(tokens[at]?.text ?? "");

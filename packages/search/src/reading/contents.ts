@@ -1,5 +1,5 @@
 import { allergensRuledOutBy, type Allergen } from "@larder/contract";
-import { allergenSources } from "./claim-words";
+import { allergenSources, dietsRuledOutBy, fleshlessWords } from "./claim-words";
 import { knownSubstanceAt, type Claim } from "./claims";
 import { lexicon } from "./concepts";
 import type { Span } from "./phrases";
@@ -24,6 +24,20 @@ export function contentAt(tokens: Token[], at: number): Content | undefined {
 export function isAnimalAt(tokens: Token[], at: number): boolean {
   const lineage = lexicon.longestAt(tokens, at)?.values.flatMap(({ concept }) => concept.lineage) ?? [];
   return lineage.some(({ name }) => name === "meat" || name === "fish" || name === "shellfish");
+}
+
+/** What an animal ingredient rules out. A word with another sense, as "bar" has beside the French sea bass, is none. */
+export function claimsRuledOutAt(tokens: Token[], at: number): Claim[] {
+  const phrase = lexicon.longestAt(tokens, at);
+  const bySense = (phrase?.values ?? []).map(({ concept }) =>
+    concept.lineage.flatMap(({ name }) => [
+      ...(dietsRuledOutBy.get(name) ?? []),
+      ...(name === "meat" ? ["no meat"] : []),
+    ]),
+  );
+  const neighbours = [tokens[tokens[at - 1]?.kind === "of" ? at - 2 : at - 1], tokens[phrase?.end ?? at]];
+  const isFleshless = neighbours.some((token) => fleshlessWords.has(token?.text ?? ""));
+  return isFleshless || bySense.some((claims) => claims.length === 0) ? [] : bySense.flat();
 }
 
 /** Traces of milk rule out dairy-free, but only milk as an ingredient rules out vegan. */

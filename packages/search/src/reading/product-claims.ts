@@ -16,6 +16,8 @@ const entailments: [all: Claim[], then: Claim[]][] = [
   [["no milk"], ["no lactose", "non-dairy"]],
   [["no sugar"], ["no added sugar"]],
   [["no salt"], ["no added salt"]],
+  [["no caffeine"], ["decaf"]],
+  [["no alcohol"], ["low alcohol"]],
   [["vegan"], ["vegetarian"]],
 ]; // prettier-ignore
 

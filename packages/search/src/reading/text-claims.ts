@@ -1,7 +1,8 @@
-import { narrowingWords, noAnswers, yesAnswers, type Cue } from "./claim-words";
+import { narrowingWords, noAnswers, placeLinks, yesAnswers, type Cue } from "./claim-words";
 import { cueAt, mayClaim, statementAt, type Claim, type Statement } from "./claims";
-import { claimsRuledOut, contentAt, isAnimalAt } from "./contents";
-import type { Span } from "./phrases";
+import { claimsRuledOut, claimsRuledOutAt, contentAt, isAnimalAt } from "./contents";
+import { claimsOfPlaces, isAPromotion } from "./other-subjects";
+import type { Phrase, Span } from "./phrases";
 import { endsClause, type Token } from "./tokens";
 
 /** What a name or description says. */
@@ -46,6 +47,13 @@ function isOfASide(tokens: Token[], { start, claims }: Statement): boolean {
   return clause.some((_, at) => opening < at && at < link && isAnimalAt(clause, at));
 }
 
+/** "Vegan granola with honey". Meat is left aside, since "vegan pizza with pepperoni" has an imitation. */
+function comesWithAnimal(tokens: Token[], { end, claims }: Statement): boolean {
+  const at = tokens.slice(end, end + 4).findIndex((token) => token.kind === "with" || endsClause(token)) + end;
+  const isExtra = at >= end && tokens[at]?.kind === "with" && !isAnimalAt(tokens, at + 1);
+  return isExtra && claimsRuledOutAt(tokens, at + 1).some((claim) => claims.includes(claim));
+}
+
 /** "With or without nuts", or "Auch glutenfrei". */
 function isAChoice(tokens: Token[], { start }: Statement): boolean {
   const before = tokens[start - 1]?.text ?? "";
@@ -85,6 +93,11 @@ function sentencesOf(tokens: Token[]): Span[] {
 
 type Cued = Span & { kind: Cue | undefined };
 
+/** A phrase takes "in" and "for" for "with", but what follows "made in" is no ingredient. */
+function endsInPlaceLink(tokens: Token[], { end, values }: Phrase<Cue>): boolean {
+  return values[0] === "contains" && placeLinks.has(tokens[end - 1]?.text ?? "");
+}
+
 /** A sentence's claims and cues, in order. */
 function scan(tokens: Token[], { start, end }: Span): { statements: Statement[]; cues: Cued[] } {
   const [statements, cues]: [Statement[], Cued[]] = [[], []];
@@ -93,7 +106,7 @@ function scan(tokens: Token[], { start, end }: Span): { statements: Statement[];
     const cue = statement ? undefined : cueAt(tokens, at);
     if (statement) {
       statements.push(statement);
-    } else if (cue) {
+    } else if (cue && !endsInPlaceLink(tokens, cue)) {
       // In "kein glutenfreies Produkt" the "without" is a "not".
       const isNot = cue.values[0] === "without" && statementAt(tokens, cue.end, "product") !== undefined;
       cues.push({ start: at, end: cue.end, kind: isNot ? "not" : cue.values[0] });
@@ -121,7 +134,13 @@ function readContents(tokens: Token[], list: Span, isTrace: boolean, statements:
   const ruledOut: Claim[] = [];
   for (let at = list.start; at < list.end; at++) {
     const content = contentAt(tokens, at);
-    const claims = content?.substances.flatMap((substance) => claimsRuledOut(substance, isTrace)) ?? [];
+    // "Contains no pork or gelatine".
+    const isLacking =
+      tokens[at - 1]?.kind === "and" && statements.some((each) => each.end === at - 1 && cueAt(tokens, each.start));
+    const claims = [
+      ...(content?.substances.flatMap((substance) => claimsRuledOut(substance, isTrace)) ?? []),
+      ...(isTrace || isLacking ? [] : claimsRuledOutAt(tokens, at)),
+    ];
     // "Gluten-free wheat starch" and "vegan cheese" hold less than their names say.
     const isQualified = (each: Statement): boolean =>
       each.start <= at && (at < each.end || (at === each.end && claims.some((claim) => each.claims.includes(claim))));
@@ -133,17 +152,17 @@ function readContents(tokens: Token[], list: Span, isTrace: boolean, statements:
   return ruledOut;
 }
 
+const doubts = [isAboutLess, namesARecipe, isOfASide, comesWithAnimal, isAChoice, isAPromotion];
+
 function readSentence(tokens: Token[], sentence: Span, found: TextClaims): void {
   const { statements, cues } = scan(tokens, sentence);
   found.statements.push(...statements);
+  const ofPlaces = statements.length > 0 ? claimsOfPlaces(tokens, sentence, statements) : [];
   for (const statement of statements) {
     const isInDoubt = cues.some((cue) => cue.kind === "elsewhere" || (denies(cue) && cue.start < statement.start));
     if (isAnsweredNo(tokens, statement) || isDenied(tokens, statement, cues)) {
       found.contradicted.push(...statement.claims);
-    } else if (
-      !isInDoubt &&
-      ![isAboutLess, namesARecipe, isOfASide, isAChoice].some((test) => test(tokens, statement))
-    ) {
+    } else if (!isInDoubt && !ofPlaces.includes(statement) && !doubts.some((test) => test(tokens, statement))) {
       found.made.push(...statement.claims);
     }
   }

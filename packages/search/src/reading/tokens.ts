@@ -42,7 +42,8 @@ const linkTokens = new Map(
 
 const readPiece = memoize((piece): Token => {
   const text = splitWords(piece)[0] ?? piece;
-  const aliases = findableWords(piece).filter((alias) => alias !== text);
+  // "0.0" is the number 0, but as written it marks a drink without alcohol.
+  const aliases = /^0[.,]0+$/.test(piece) ? ["0.0"] : findableWords(piece).filter((alias) => alias !== text);
   return linkTokens.get(piece) ?? { text, kind: isNumber(text) ? "number" : "word", aliases, language: undefined };
 });
 

@@ -19,6 +19,23 @@ describe("a name with its noun first", () => {
   ])("%s leads with %s", (q, name) => expect(names(q)[0]).toBe(name));
 });
 
+test.each([
+  ["chicken breast fillet", "CHICKEN BRST FLT 170-200G"],
+  ["unsmoked bacon", "BACON BACK UNSMKD"],
+  ["sparkling water", "WATER SPKL 12X750ML"],
+  ["evoo", "OIL OLIVE XV 5LTR"],
+  ["cooked ham", "PROSC. COTTO"],
+  ["frozen prawns", "GAMBERI SGUSC. SURG."],
+  ["semi skimmed milk", "LAIT 1/2 ECREME UHT"],
+  ["boneless pork neck", "Schweinenacken o. Kn."],
+  ["unsalted butter", "MANTEQUILLA S/SAL"],
+  ["skinless salmon", "Zalmfilet z/vel"],
+  ["milk", "LATTE SENZA LATTOSIO"],
+  ["low salt soy sauce", "Reduced sodium soy sauce"],
+])("%s finds the trade's %s", (q, name) => {
+  expect(shelf([name]).ask(q)).toMatchObject({ ids: [name], droppedWords: [], correctedQuery: null });
+});
+
 test("a size may have its unit first", () => {
   const { ask } = shelf(["ACETO ML 500", "OLIO LT.10", "ACQUA 50 CL 24 PZ", "HUEVOS L 30"]);
   const found = (q) => ask(q, { exact: true }).ids;
@@ -55,6 +72,7 @@ describe("alternatives", () => {
     ["Lager 0.0%", "Lager 4.8%", "Lager, alcohol free"],
     ["Cerveza 0,0", "Cerveza", "Bier alkoholfrei"],
     ["Brewmaster 0.0%", "Brewmaster 5%", "Brewmaster 0.0 33cl"],
+    ["Veggie burger", "Beef burger", "Plant based patties"],
     ["Cider 0.5%", "Cider 4.5%", "Low alcohol cider"],
   ])("to %s are never %s", (name, ordinary, alike) => {
     const { same, near } = findAlternatives(shelf([ordinary, alike]).index, { ...mine, name }, 5);

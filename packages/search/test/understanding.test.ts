@@ -66,6 +66,22 @@ describe("the thing itself", () => {
     expect(names("strawberry")).toEqual(["Wild strawberry", "Strawberry"]);
   });
 
+  test("a price sort does not take a dish for the ingredient that its name ends in", () => {
+    const { ask } = shelf([
+      { name: "Chicken wings herbed olive oil", category: "Poultry", listPriceCents: 100 },
+      { name: "Honey bunny shapes", category: "Biscuits", listPriceCents: 100 },
+      ...Array.from({ length: 12 }, (_, at) => ({ name: `Ginger biscuits ${at}`, category: "Biscuits" })),
+      { name: "Lemon olive oil", category: "Oils", listPriceCents: 900 },
+      { name: "Olive oil", category: "Oils" },
+      { name: "Honey", category: "Spreads" },
+    ]);
+    expect(ask("olive oil", { sort: "basePrice" })).toMatchObject({
+      ids: ["Lemon olive oil", "Olive oil", "Chicken wings herbed olive oil"],
+      looserIds: ["Chicken wings herbed olive oil"],
+    });
+    expect(ask("honey", { sort: "basePrice" }).looserIds).toEqual(["Honey bunny shapes"]);
+  });
+
   test("a price sort puts it first, by the kilo and then by the piece, and marks the rest", () => {
     const { ask } = shelf([
       { name: "Ricotta", description: "Made from the whey of mozzarella", listPriceCents: 100 },
@@ -102,20 +118,27 @@ test("a size is found in any unit, in a name, a pack or one item of a pack", () 
 describe("relaxing", () => {
   const { ask } = shelf([
     ...["Cooked shrimp", "King size bar", "Duck breast", "Whole milk", "Almonds", "Tomatoes", "Beef fillet"],
-    ...["Beef stock", "Pesto", "Vanilla ice cream"],
+    ...["Beef stock", "Fish sauce", "Apple juice", "Pesto", "Vanilla ice cream"],
   ]);
 
   test.each([
     ["king prawns", ["Cooked shrimp"], ["king"]],
     ["cherry tomatoes", ["Tomatoes"], ["cherry"]],
     ["tomatoes 400 g", ["Tomatoes"], ["400", "g"]],
+    ["low salt beef stock", ["Beef stock"], ["low", "salt"]],
     ["walnut pesto", ["Pesto"], ["walnut"]],
   ])("%s keeps the food", (q, ids, droppedWords) => expect(ask(q)).toMatchObject({ ids, droppedWords }));
 
-  test.each(["chicken breast", "chiken breast", "almond milk", "chicken stock", "wahoo fillet", "sea bream"])(
-    "%s gives no other food",
-    (q) => expect(ask(q).ids).toEqual([]),
-  );
+  test.each([
+    "chicken breast",
+    "chiken breast",
+    "almond milk",
+    "chicken stock",
+    "wahoo fillet",
+    "sea bream",
+    "soy sauce",
+    "orange juice",
+  ])("%s gives no other food", (q) => expect(ask(q).ids).toEqual([]));
 });
 
 describe("corrections", () => {

@@ -73,11 +73,13 @@ cake, gateau | torta | gâteau, gâteaux | Kuchen, Torte, Torten | tarta, pastel
   carrot cake | torta di carote | gâteau aux carottes | Karottenkuchen | tarta de zanahoria | worteltaart
   cupcake | = | = | = | = | =
   pound cake | plumcake | quatre-quarts | Rührkuchen | bizcocho de mantequilla | roombotercake
+  bundt, bundt cake | ciambellone | kouglof | Gugelhupf, Napfkuchen | bizcocho bundt | tulband
   coffee cake | torta al caffè | gâteau au café | Kaffeekuchen | pastel de café | mokkataart
   banana bread | = | cake à la banane | Bananenbrot | pan de plátano | bananenbrood
   panettone | = | = | = | = | =
   madeleine | = | = | = | magdalena | =
 brownie | = | = | = | = | =
+blondie | = | = | = | = | =
 muffin | = | = | = | = | =
 scone | = | = | = | = | =
 doughnut, donut | ciambella, bombolone | beignet | Donut, Krapfen | dónut, rosquilla | donut
@@ -101,7 +103,7 @@ biscuit, cookie | biscotto | biscuit, petit gâteau | Keks, Kekse, Plätzchen | 
   ginger nut, ginger snap | biscotto allo zenzero | biscuit au gingembre | Ingwerkeks | galleta de jengibre | gemberkoekje
   sponge finger, ladyfinger | savoiardo | boudoir, biscuit à la cuillère | Löffelbiskuit | bizcocho de soletilla | lange vingers
   amaretti | = | = | Amarettini | = | bitterkoekjes
-  cantucci | cantucci, cantuccini | croquant | Cantuccini | carquiñoles | =
+  cantucci, biscotti | cantucci, cantuccini | croquant | Cantuccini | carquiñoles | =
   speculoos | = | spéculoos | Spekulatius | = | speculaas
   macaron, macaroon | = | = | Makrone, Makronen | = | =
 wafer | = | gaufrette | Waffelblatt | barquillo | wafeltje
@@ -114,9 +116,10 @@ wafer | = | gaufrette | Waffelblatt | barquillo | wafeltje
 cracker | = | = | Cracker, Kräcker | galleta salada | cracker, crackers
   cream cracker | = | = | = | = | =
   water biscuit, water cracker | galletta | = | = | = | =
-  graham cracker | = | = | = | = | =
+  graham cracker, grahams | = | = | = | = | =
   oatcake | galletta d'avena | galette d'avoine | Haferkeks | torta de avena | haverkoek
 crispbread | pane croccante | pain croustillant | Knäckebrot | pan crujiente | knäckebröd
+matzo, matzah | pane azzimo | pain azyme | Matzen | pan ácimo | matse
 breadstick, bread stick | grissino | gressin | Grissini | colín, picos | soepstengel, soepstengels
 rusk | fetta biscottata, fette biscottate | biscotte | Zwieback | biscote | beschuit
 rice cake | galletta di riso, gallette di riso | galette de riz | Reiswaffel, Reiswaffeln | tortita de arroz | rijstwafel, rijstwafels

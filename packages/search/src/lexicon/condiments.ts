@@ -7,7 +7,7 @@ export const condiments: Family[] = [
     entries: `
 oil | olio | huile | Öl | aceite | olie
   olive oil | olio d'oliva, olio di oliva | huile d'olive | Olivenöl | aceite de oliva | olijfolie
-    extra virgin olive oil, evoo | olio extravergine di oliva, olio extra vergine di oliva, olio extravergine, olio evo | huile d'olive vierge extra, huile d'olive extra vierge | natives Olivenöl extra, Olivenöl nativ extra | aceite de oliva virgen extra, aove | extra vierge olijfolie, olijfolie extra vierge
+    extra virgin olive oil, evoo, xv olive oil, ex virgin olive oil | olio extravergine di oliva, olio extra vergine di oliva, olio extravergine, olio evo | huile d'olive vierge extra, huile d'olive extra vierge, huile d'olive v.e. | natives Olivenöl extra, Olivenöl nativ extra | aceite de oliva virgen extra, aove, aceite de oliva v.e. | extra vierge olijfolie, olijfolie extra vierge
     pomace oil, olive pomace oil | olio di sansa | huile de grignons | Oliventresteröl | aceite de orujo | olijfpulpolie
   vegetable oil, veg oil, cooking oil | olio di semi, olio vegetale | huile végétale | Pflanzenöl, Speiseöl | aceite vegetal | plantaardige olie, slaolie
     sunflower oil | olio di girasole, olio di semi di girasole | huile de tournesol | Sonnenblumenöl | aceite de girasol | zonnebloemolie
@@ -33,8 +33,8 @@ cooking spray | olio spray | spray de cuisson | Trennspray | aceite en espray | 
 vinegar | aceto | vinaigre | Essig | vinagre | azijn
   balsamic vinegar, balsamic | aceto balsamico, balsamico | vinaigre balsamique, balsamique | Balsamico, Balsamessig | vinagre balsámico | balsamicoazijn, balsamico
   wine vinegar | aceto di vino | vinaigre de vin | Weinessig | vinagre de vino | wijnazijn
-    red wine vinegar | aceto di vino rosso | vinaigre de vin rouge | Rotweinessig | vinagre de vino tinto | rodewijnazijn
-    white wine vinegar | aceto di vino bianco | vinaigre de vin blanc | Weißweinessig | vinagre de vino blanco | wittewijnazijn
+    red wine vinegar, r/wine vinegar | aceto di vino rosso | vinaigre de vin rouge | Rotweinessig | vinagre de vino tinto | rodewijnazijn
+    white wine vinegar, w/wine vinegar | aceto di vino bianco | vinaigre de vin blanc | Weißweinessig | vinagre de vino blanco | wittewijnazijn
     sherry vinegar | aceto di sherry | vinaigre de Xérès | Sherryessig | vinagre de Jerez | sherryazijn
   cider vinegar, apple cider vinegar, acv | aceto di mele | vinaigre de cidre | Apfelessig | vinagre de manzana | appelazijn
   malt vinegar | aceto di malto | vinaigre de malt | Malzessig | vinagre de malta | moutazijn
@@ -74,6 +74,7 @@ spice | spezia, spezie | épice | Gewürz, Gewürze | especia | specerij, specer
   caraway | carvi | carvi | Kümmel | alcaravea | karwij
   coriander seed | semi di coriandolo | graines de coriandre | Koriandersamen | semillas de cilantro | korianderzaad
   fennel seed | semi di finocchio | graines de fenouil | Fenchelsamen | semillas de hinojo | venkelzaad
+  celery seed | semi di sedano | graines de céleri | Selleriesamen | semillas de apio | selderijzaad
   mustard seed | semi di senape | graines de moutarde | Senfkörner | semillas de mostaza | mosterdzaad
   nigella seed, nigella | nigella | nigelle | Schwarzkümmel | ajenuz | nigellazaad
   cinnamon | cannella | cannelle | Zimt | canela | kaneel
@@ -111,6 +112,7 @@ paste | = | pâte | Paste | = | =
   miso, miso paste | = | = | = | = | =
   harissa | = | = | = | = | =
   gochujang | = | = | = | = | =
+  yuzu kosho | = | = | = | = | =
 purée | purea | = | Püree, Mus | puré | puree, moes
 `,
   },
@@ -181,7 +183,7 @@ dressing, salad dressing | condimento | sauce salade | Dressing, Salatsoße | al
     role: "preparation",
     entries: `
 dip | = | = | = | = | dipsaus
-  hummus, houmous | = | houmous | = | = | hoemoes
+  hummus, houmous, hommus, humous | = | houmous | = | = | hoemoes
   guacamole, guac | = | = | = | = | =
   salsa | salsa messicana | sauce salsa | = | pico de gallo | =
   tzatziki | = | = | Zaziki | = | =
@@ -241,6 +243,8 @@ nut butter | burro di frutta secca | purée d'oléagineux | Nussmus | crema de f
   almond butter | burro di mandorle | purée d'amande | Mandelmus | crema de almendra | amandelpasta
   cashew butter | burro di anacardi | purée de cajou | Cashewmus | crema de anacardo | cashewpasta
 sunflower butter, sunflower seed butter | burro di girasole | purée de tournesol | Sonnenblumenmus | crema de girasol | zonnebloempasta
+seed butter, pumpkin seed butter | crema di semi | purée de graines | Kernmus | crema de semillas | zadenpasta
+coconut butter | burro di cocco | beurre de coco | Kokosmus | manteca de coco | kokosboter
 tahini, sesame paste | tahina | tahin | Tahin, Sesammus | tahina | tahin, sesampasta
 `,
   },

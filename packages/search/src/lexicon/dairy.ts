@@ -7,7 +7,7 @@ export const dairy: Family[] = [
     entries: `
 milk | latte | lait | Milch | leche | melk
   whole milk, full fat milk | latte intero | lait entier | Vollmilch | leche entera | volle melk
-  semi-skimmed milk, semi skim milk, reduced fat milk | latte parzialmente scremato | lait demi-écrémé | fettarme Milch | leche semidesnatada | halfvolle melk
+  semi-skimmed milk, semi skim milk, reduced fat milk, semi milk, s/skim milk | latte parzialmente scremato, latte p.s., latte ps | lait demi-écrémé, lait 1/2 écrémé | fettarme Milch | leche semidesnatada | halfvolle melk
   skimmed milk, skim milk | latte scremato | lait écrémé | Magermilch | leche desnatada | magere melk
 buttermilk | latticello | babeurre, lait ribot | Buttermilch | suero de mantequilla | karnemelk
 condensed milk | latte condensato | lait concentré sucré | gezuckerte Kondensmilch | leche condensada | gecondenseerde melk
@@ -21,7 +21,7 @@ milk powder, powdered milk | latte in polvere | lait en poudre | Milchpulver | l
     name: "plant milks",
     role: "ingredient",
     entries: `
-plant milk, alt milk | bevanda vegetale, latte vegetale | boisson végétale, lait végétal | Pflanzendrink, Pflanzenmilch | bebida vegetal, leche vegetal | plantaardige melk
+plant milk, alt milk, plant based milk, non dairy milk | bevanda vegetale, latte vegetale | boisson végétale, lait végétal | Pflanzendrink, Pflanzenmilch | bebida vegetal, leche vegetal | plantaardige melk
   oat milk, oat drink, oatmilk | latte di avena, bevanda di avena | lait d'avoine, boisson à l'avoine | Hafermilch, Haferdrink | leche de avena, bebida de avena | havermelk, haverdrink
   almond milk, almond drink, almondmilk | latte di mandorla | lait d'amande | Mandelmilch, Mandeldrink | leche de almendra, bebida de almendra | amandelmelk, amandeldrink
   soya milk, soy milk, soya drink, soymilk | latte di soia, bevanda di soia | lait de soja, boisson au soja | Sojamilch, Sojadrink | leche de soja, bebida de soja | sojamelk, sojadrink
@@ -38,7 +38,7 @@ coconut cream, creamed coconut | crema di cocco | crème de coco | Kokoscreme | 
 cream | panna | crème | Sahne, Rahm, Obers | nata, crema de leche | room
   double cream, heavy cream, heavy whipping cream, dbl cream | panna densa, doppia panna | crème double, crème épaisse | Doppelrahm, Crème double | nata doble, nata espesa | dubbele room
   whipping cream, whip cream | panna da montare | crème fleurette, crème à fouetter | Schlagsahne, Schlagobers | nata para montar | slagroom
-  single cream, light cream, cooking cream | panna da cucina | crème liquide, crème légère | Kochsahne | nata para cocinar, nata líquida | kookroom
+  single cream, light cream, cooking cream | panna da cucina | crème liquide, crème légère, crème liq | Kochsahne | nata para cocinar, nata líquida, nata cocinar | kookroom
   whipped cream, squirty cream | panna montata | chantilly | Sprühsahne | nata montada | spuitslagroom
   clotted cream | = | crème caillée | = | nata cuajada | =
   half and half, half & half | mezza panna | demi-crème | Kaffeesahne | media crema | koffieroom
@@ -77,7 +77,7 @@ egg | uovo, uova | œuf, oeuf | Ei, Eier | huevo | ei, eieren
     role: "ingredient",
     entries: `
 cheese | formaggio, formaggi | fromage | Käse | queso | kaas, kazen
-  cheddar | = | = | = | = | =
+  cheddar, ched | = | = | = | = | =
   red leicester | = | = | = | = | =
   wensleydale | = | = | = | = | =
   monterey jack, jack cheese | = | = | = | = | =
@@ -117,6 +117,7 @@ cheese | formaggio, formaggi | fromage | Käse | queso | kaas, kazen
   brie | = | = | = | = | =
   camembert | = | = | = | = | =
   reblochon | = | = | = | = | =
+  port salut | = | = | = | = | =
   munster, muenster | = | = | Münsterkäse | = | =
   raclette | = | = | = | = | =
   comté | = | = | = | = | =
@@ -138,6 +139,7 @@ yogurt, yoghurt, yog | = | yaourt, yogourt | Joghurt, Jogurt | yogur | yoghurt
   skyr | = | = | = | = | =
   labneh | = | = | = | = | =
 kefir | = | kéfir | = | kéfir | =
+lassi | = | = | = | = | =
 `,
   },
   {
@@ -147,6 +149,7 @@ kefir | = | kéfir | = | kéfir | =
 tofu, bean curd | = | = | = | = | tofu, tahoe
 tempeh | = | = | = | = | tempé
 seitan | = | = | = | seitán | =
+egg replacer, egg substitute, plant based egg | sostituto delle uova | substitut d'œuf | Eiersatz | sustituto de huevo | eivervanger
 `,
   },
 ];

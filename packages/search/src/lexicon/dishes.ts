@@ -46,6 +46,7 @@ sandwich | tramezzino | = | = | bocadillo, sándwich | =
 wrap | = | = | = | = | =
 burrito | = | = | = | = | =
 taco | = | = | = | = | =
+taquito | = | = | = | = | =
 quesadilla | = | = | = | = | =
 enchilada | = | = | = | = | =
 tamale | = | = | = | tamal | =
@@ -70,8 +71,9 @@ dumpling | raviolo cinese | ravioli chinois | Knödel, Kloß, Klöße | = | =
   pierogi | = | = | Piroggen | = | =
 samosa | = | samoussa | = | = | =
 falafel | = | = | = | = | =
-sushi | = | = | = | = | =
+sushi, nigiri, maki | = | = | = | = | =
 canapé | tartina | = | Kanapee | = | =
+bruschetta | = | = | = | = | =
 `,
   },
   {

@@ -155,7 +155,7 @@ pasta | = | pâtes | Nudel, Nudeln, Teigwaren | = | =
   capellini, angel hair | capellini, capelli d'angelo | cheveux d'ange | Engelshaar | cabello de ángel | =
   vermicelli | = | vermicelle | Fadennudeln | fideo | =
   tagliatelle | = | = | Bandnudeln | tallarín | =
-  fettuccine | = | = | = | = | =
+  fettuccine, fettucine | = | = | = | = | =
   pappardelle | = | = | = | = | =
   penne | penne, pennette | = | = | plumas | =
   rigatoni | = | = | = | = | =

@@ -109,9 +109,9 @@ offal | frattaglie | abats | Innereien | casquería | orgaanvlees
     kindOf: "meat",
     entries: `
 charcuterie, cured meat, cold cuts, deli meat | salume, affettato | = | Aufschnitt, Wurstwaren | embutido, charcutería, fiambre | vleeswaren
-  ham | prosciutto | jambon | Schinken | jamón | =
-    cooked ham | prosciutto cotto | jambon blanc, jambon cuit | Kochschinken | jamón cocido, jamón york | gekookte ham, achterham
-    cured ham, prosciutto | prosciutto crudo | jambon cru, jambon sec | Rohschinken | jamón curado | rauwe ham
+  ham | prosciutto, prosc | jambon | Schinken | jamón | =
+    cooked ham | prosciutto cotto, prosc. cotto | jambon blanc, jambon cuit | Kochschinken | jamón cocido, jamón york | gekookte ham, achterham
+    cured ham, prosciutto | prosciutto crudo, prosc. crudo | jambon cru, jambon sec | Rohschinken | jamón curado | rauwe ham
       parma ham | prosciutto di Parma, prosciutto crudo di Parma, crudo di Parma | jambon de Parme | Parmaschinken | jamón de Parma | parmaham
       serrano ham | prosciutto serrano | jambon serrano | Serranoschinken | jamón serrano | serranoham
       ibérico ham | prosciutto iberico | jambon ibérique | Ibérico-Schinken | jamón ibérico | ibericoham
@@ -148,6 +148,7 @@ sausage, banger | salsiccia, salsicce | saucisse | Wurst, Würste, Würstchen | 
   merguez | = | = | = | = | =
   kielbasa | = | = | Krakauer | = | =
   black pudding, blood sausage | sanguinaccio | boudin noir | Blutwurst | morcilla | bloedworst
+veggie sausage, plant based sausage | salsiccia vegetale | saucisse végétale | Veggiewurst | salchicha vegetal | vegaworst
 `,
   },
   {
@@ -156,6 +157,7 @@ sausage, banger | salsiccia, salsicce | saucisse | Wurst, Würste, Würstchen | 
     entries: `
 burger, hamburger, patty | hamburger | steak haché | Burger, Frikadelle, Frikadellen | hamburguesa | hamburger, hamburgers
   cheeseburger | = | = | = | = | =
+veggie burger, veggie patty, vegetable burger, plant based burger, plant based patty, bean burger | burger vegetale, hamburger vegetale | burger végétal, steak végétal | Veggieburger, Gemüseburger | hamburguesa vegetal | groenteburger, vegaburger
 meatball | polpetta | boulette | Fleischbällchen, Hackbällchen | albóndiga | gehaktbal, gehaktballen
 meatloaf | polpettone | pain de viande | Hackbraten | pastel de carne | gehaktbrood
 nugget | bocconcini impanati | = | = | = | =

@@ -5,12 +5,12 @@ export const parts: Family[] = [
     name: "cuts of meat and fish",
     role: "part",
     entries: `
-breast | petto | poitrine, suprême | Brust | pechuga | borst
+breast, brst | petto | poitrine, suprême | Brust | pechuga | borst
 thigh | sovracoscia, sovracosce | haut de cuisse | Oberkeule, Oberschenkel | contramuslo | dij, dijen
 drumstick | fuso, fusi | pilon | Unterkeule, Unterschenkel | jamoncito | =
 leg | coscia, cosce, cosciotto | cuisse, gigot | Keule, Keulen, Schenkel | muslo, pierna | bout, bouten, poot
 wing | ala, ali, alette | aile | Flügel | ala, alita | vleugel, vleugels
-fillet, filet | filetto | filet | Filet, Filets | filete | filet, filets
+fillet, filet, flt, flts | filetto | filet | Filet, Filets | filete | filet, filets
 tenderloin | filetto | filet mignon | Lende | solomillo | haas, haasje
 tenders, goujon | straccetti | aiguillette | Innenfilet | solomillito | haasjes
 loin | lombo, lonza, lombata | longe | Rücken | lomo | lende
@@ -19,7 +19,7 @@ chop | braciola | côte, côtelette | Kotelett, Koteletts | chuleta | karbonade,
 cutlet, escalope | scaloppina | escalope | Schnitzel | escalope | lapje, lapjes
 steak | bistecca, trancio | steak, pavé, darne | Steak | bistec | biefstuk
 mince, minced meat | macinato, carne macinata | viande hachée | Hack, Hackfleisch | carne picada | gehakt
-shoulder | spalla | épaule | Schulter | paletilla | schouder
+shoulder, shldr | spalla | épaule | Schulter | paletilla | schouder
 belly | pancia, ventresca | ventre | Bauch | ventresca | buik
 rib | costola, costoletta | travers | Rippe, Rippchen | costilla | rib, ribben
 rack | carré | carré | Karree | carré | =
@@ -81,7 +81,7 @@ block | panetto, blocco | bloc, plaquette | Block | bloque | blok
 wheel | forma | meule | Laib | rueda | wiel
 ball | pallina | boule, bille | Kugel, Kugeln | bola | bal, balletjes
 sheet | foglio | plaque | Platte, Platten | lámina | vel, vellen
-portion | porzione | = | Portion, Portionen | porción, ración | portie, porties
+portion, ptn | porzione | = | Portion, Portionen | porción, ración | portie, porties
 `,
   },
 ];

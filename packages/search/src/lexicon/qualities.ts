@@ -6,10 +6,10 @@ export const qualities: Family[] = [
     role: "quality",
     entries: `
 red | rosso, rossa, rossi, rosse | rouge, rouges | rot, rote, roter, rotes, roten | rojo, roja, rojos, rojas | rood, rode
-green | verde, verdi | vert, verte, verts, vertes | grün, grüne, grüner, grünes, grünen | verde, verdes | groen, groene
+green, grn | verde, verdi | vert, verte, verts, vertes | grün, grüne, grüner, grünes, grünen | verde, verdes | groen, groene
 yellow | giallo, gialla, gialli, gialle | jaune, jaunes | gelb, gelbe, gelber, gelbes | amarillo, amarilla, amarillos, amarillas | geel, gele
-white | bianco, bianca, bianchi, bianche | blanc, blanche, blancs, blanches | weiß, weiße, weißer, weißes, weißen | blanco, blanca, blancos, blancas | wit, witte
-black | nero, nera, neri, nere | noir, noire, noirs, noires | schwarz, schwarze, schwarzer, schwarzes | negro, negra, negros, negras | zwart, zwarte
+white, wht | bianco, bianca, bianchi, bianche | blanc, blanche, blancs, blanches | weiß, weiße, weißer, weißes, weißen | blanco, blanca, blancos, blancas | wit, witte
+black, blk | nero, nera, neri, nere | noir, noire, noirs, noires | schwarz, schwarze, schwarzer, schwarzes | negro, negra, negros, negras | zwart, zwarte
 brown | bruno, bruna, bruni, brune | brun, brune, bruns, brunes | braun, braune, brauner, braunes | marrón, moreno, morena | bruin, bruine
 blue | blu | bleu, bleue, bleus, bleues | blau, blaue, blauer, blaues | azul, azules | blauw, blauwe
 purple | viola | violet, violette, violets, violettes | lila, violett | morado, morada, morados, moradas | paars, paarse
@@ -50,18 +50,18 @@ coarse | grosso, grossa, grossi | grossier, grossière | grob, grobe, grober, gr
     role: "quality",
     entries: `
 fresh | fresco, fresca, freschi, fresche | frais, fraîche, fraîches | frisch, frische, frischer, frisches | fresco, fresca, frescos, frescas | vers, verse
-frozen, frz, iqf | surgelato, surgelata, surgelati, surgelate, congelato, congelata, congelati, congelate | surgelé, surgelée, surgelés, surgelées, congelé, congelée | tiefgekühlt, tiefgekühlte, tiefgefroren, Tiefkühl, TK | congelado, congelada, congelados, congeladas | diepvries, bevroren
+frozen, frz, iqf, frzn, froz | surgelato, surgelata, surgelati, surgelate, congelato, congelata, congelati, congelate, surg, cong | surgelé, surgelée, surgelés, surgelées, congelé, congelée, surg | tiefgekühlt, tiefgekühlte, tiefgefroren, Tiefkühl, TK | congelado, congelada, congelados, congeladas, cong | diepvries, bevroren, dv
 chilled | refrigerato, refrigerata | réfrigéré, réfrigérée | gekühlt, gekühlte | refrigerado, refrigerada | gekoeld, gekoelde
 dried, dehydrated | secco, secca, secchi, secche, essiccato, essiccata, essiccati, essiccate | séché, séchée, séchés, séchées | getrocknet, getrocknete, getrockneter | seco, seca, secos, secas, deshidratado | gedroogd, gedroogde
 freeze dried | liofilizzato, liofilizzata, liofilizzati | lyophilisé, lyophilisée | gefriergetrocknet | liofilizado, liofilizada | gevriesdroogd
 tinned, canned | in scatola | en conserve, en boîte | Dosen, in der Dose | en lata, enlatado, en conserva | in blik
 bottled | in bottiglia | en bouteille | Flaschen | embotellado, embotellada | in fles
 draught, draft, keg | alla spina, fusto | pression, fût | vom Fass, Fass | de barril, barril | fust
-vacuum packed, vac packed | sottovuoto | sous vide | vakuumiert | al vacío | vacuüm
-long life, uht | a lunga conservazione | longue conservation | haltbar, haltbare | uperizada | houdbaar, houdbare
+vacuum packed, vac packed, vac pack | sottovuoto, s/v | sous vide, s/v | vakuumiert, vak | al vacío | vacuüm
+long life, uht | a lunga conservazione, uht | longue conservation, uht | haltbar, haltbare, uht | uperizada, uht | houdbaar, houdbare, uht
 pasteurised, pasteurized | pastorizzato, pastorizzata | pasteurisé, pasteurisée | pasteurisiert | pasteurizado, pasteurizada | gepasteuriseerd
-smoked, smkd | affumicato, affumicata, affumicati, affumicate | fumé, fumée, fumés, fumées | geräuchert, geräucherte, geräucherter, Räucher | ahumado, ahumada, ahumados, ahumadas | gerookt, gerookte
-unsmoked | non affumicato | non fumé | ungeräuchert | no ahumado | ongerookt
+smoked, smkd, smk | affumicato, affumicata, affumicati, affumicate, affum | fumé, fumée, fumés, fumées | geräuchert, geräucherte, geräucherter, Räucher, geräuch | ahumado, ahumada, ahumados, ahumadas | gerookt, gerookte
+unsmoked, unsmkd | non affumicato | non fumé | ungeräuchert | no ahumado | ongerookt
 cured | salmistrato | salaison | gepökelt | curado, curada, curados, curadas | gepekeld
 uncured | non stagionato | non saumuré | ungepökelt | no curado | ongepekeld
 aged, mature, matured | stagionato, stagionata, stagionati, invecchiato | affiné, affinée, vieux | gereift, gereifter | añejo, viejo, madurado | belegen, oude, gerijpt
@@ -83,12 +83,12 @@ ripe | maturo, matura, maturi | mûr, mûrs | reif, reife | maduro, madura, madu
     name: "cutting",
     role: "quality",
     entries: `
-whole | intero, intera, interi, intere | entier, entière, entiers, entières | ganz, ganze, ganzer, ganzes | entero, entera, enteros, enteras | heel, hele
-chopped | tritato, tritata, tritati, tritate, a pezzi | concassé, concassée, concassées | gehackt, gehackte, stückig, stückige | troceado, troceada, troceados | gehakte, fijngesneden
-sliced | affettato, affettata, a fette | tranché, tranchée, tranchés, émincé, émincés | geschnitten, geschnittene | loncheado, laminado, en rodajas, en lonchas | gesneden
-diced, cubed | a cubetti, a dadini | en dés | gewürfelt, gewürfelte | en dados | in blokjes
-minced, ground | macinato, macinata, macinati, macinate | haché, hachée, moulu, moulue | gemahlen, gemahlene, gemahlener | molido, molida, molidos, picado, picada | gemalen
-grated, shredded | grattugiato, grattugiata | râpé, râpée, râpés, râpées | gerieben, geriebene, geriebener, geraspelt | rallado, rallada | geraspt, geraspte
+whole, whl | intero, intera, interi, intere | entier, entière, entiers, entières | ganz, ganze, ganzer, ganzes | entero, entera, enteros, enteras | heel, hele
+chopped, chpd | tritato, tritata, tritati, tritate, a pezzi | concassé, concassée, concassées | gehackt, gehackte, stückig, stückige | troceado, troceada, troceados | gehakte, fijngesneden
+sliced, slcd | affettato, affettata, a fette | tranché, tranchée, tranchés, émincé, émincés | geschnitten, geschnittene, geschn | loncheado, laminado, en rodajas, en lonchas | gesneden, gesn
+diced, cubed, dcd | a cubetti, a dadini | en dés | gewürfelt, gewürfelte | en dados | in blokjes
+minced, ground, grnd | macinato, macinata, macinati, macinate | haché, hachée, moulu, moulue | gemahlen, gemahlene, gemahlener | molido, molida, molidos, picado, picada | gemalen
+grated, shredded, grtd | grattugiato, grattugiata, gratt | râpé, râpée, râpés, râpées | gerieben, geriebene, geriebener, geraspelt, ger | rallado, rallada | geraspt, geraspte
 crushed, cracked | frantumato, frantumata | écrasé, écrasée, pilé, pilée | zerstoßen, geschrotet | triturado, triturada | geplet, gekneusd
 flaked, slivered | a lamelle | effilé, effilée, effilées | gehobelt, gehobelte | fileteado, fileteada | geschaafd, geschaafde
 shaved | a scaglie | en copeaux | hauchdünn | en virutas | flinterdun
@@ -96,18 +96,18 @@ crumbled | sbriciolato, sbriciolata | émietté, émiettée | zerbröselt | desm
 halved | a metà | coupé en deux | halbiert, halbierte | en mitades | gehalveerd
 desiccated | disidratato, disidratata | déshydraté, déshydratée | Raspel | desecado | gedroogde
 powdered | in polvere | en poudre | pulverisiert | en polvo | in poedervorm
-peeled | sbucciato, sbucciate, pelato, pelata, pelate | pelé, pelée, pelées, épluché, épluchées | geschält, geschälte | pelado, pelada, pelados, peladas | geschild, geschilde, gepeld, gepelde
-shelled | sgusciato, sgusciata, sgusciati, sgusciate | décortiqué, décortiquée, décortiquées | ausgelöst | descascarado | gedopt
+peeled, pld, p&d | sbucciato, sbucciate, pelato, pelata, pelate | pelé, pelée, pelées, épluché, épluchées | geschält, geschälte | pelado, pelada, pelados, peladas | geschild, geschilde, gepeld, gepelde
+shelled | sgusciato, sgusciata, sgusciati, sgusciate, sgusc | décortiqué, décortiquée, décortiquées | ausgelöst | descascarado | gedopt
 shell on, in shell | con guscio | en coque | mit Schale | con cáscara | ongepeld
-pitted, stoned, no stone | denocciolato, denocciolate, senza nocciolo | dénoyauté, dénoyautées, sans noyau | entsteint, entsteinte, ohne Stein | deshuesada, deshuesadas, sin hueso | ontpit, zonder pit
+pitted, stoned, no stone | denocciolato, denocciolate, senza nocciolo, denocc | dénoyauté, dénoyautées, sans noyau, dénoy | entsteint, entsteinte, ohne Stein | deshuesada, deshuesadas, sin hueso, s/hueso | ontpit, zonder pit
 seedless | apirena | épépiné | kernlos, kernlose | despepitado | pitloos, pitloze
-boneless, bnls, b/less, no bone, without bone | disossato, disossata, disossati, senza osso, s/osso | désossé, désossée, désossés, sans os | entbeint, ohne Knochen | deshuesado, deshuesados, sin hueso | ontbeend, zonder been, zonder bot
+boneless, bnls, b/less, no bone, without bone, b/l, b/r | disossato, disossata, disossati, senza osso, s/osso | désossé, désossée, désossés, sans os, s/os | entbeint, ohne Knochen, o. Kn. | deshuesado, deshuesados, sin hueso, s/hueso | ontbeend, zonder been, zonder bot, z/b
 bone in, on the bone | con osso | avec os | mit Knochen | con hueso | met been
-skinless, s/less, skin off, no skin, without skin | spellato, spellata, senza pelle | dépiauté, sans peau | enthäutet, ohne Haut | despellejado, sin piel | ontveld, zonder vel
-skin on, s/on | con pelle | avec peau | mit Haut | con piel | met vel
+skinless, s/less, skin off, no skin, without skin, sknls | spellato, spellata, senza pelle, s/pelle | dépiauté, sans peau, s/peau | enthäutet, ohne Haut, o. Haut | despellejado, sin piel, s/piel | ontveld, zonder vel, z/vel
+skin on, s/on | con pelle, c/pelle | avec peau | mit Haut, m. Haut | con piel, c/piel | met vel, m/vel
 trimmed | mondato, mondati | paré, parée | pariert | recortado | panklaar
 cleaned, gutted | pulito, pulita, puliti, eviscerato | nettoyé, vidé, vidée | ausgenommen, küchenfertig | limpio, limpia, eviscerado | schoongemaakt
-deveined | devenato | déveiné, déveinées | entdarmt | desvenado | ontdarmd
+deveined, p&d | devenato | déveiné, déveinées | entdarmt | desvenado | ontdarmd
 washed | lavato, lavata, lavati, lavate | lavé, lavée, lavées | gewaschen, gewaschene | lavado, lavada | gewassen
 rolled | arrotolato | roulé, roulée | gerollt | enrollado | gerold
 pulled | sfilacciato | effiloché | gezupft | deshilachado, mechada | =
@@ -120,7 +120,7 @@ lean | magro, magra, magri | maigre, maigres | mager, mageres | magro, magra | m
     role: "quality",
     entries: `
 raw, uncooked | crudo, cruda, crudi, crude | cru, crue, crus, crues | roh, rohe, roher, rohes | crudo, cruda, crudos, crudas | rauw, rauwe
-cooked | cotto, cotta, cotti, cotte | cuit, cuite, cuits, cuites | gekocht, gekochte, gekochter, gegart | cocido, cocida, cocidos, cocidas | gekookt, gekookte
+cooked, ckd | cotto, cotta, cotti, cotte | cuit, cuite, cuits, cuites | gekocht, gekochte, gekochter, gegart, gek | cocido, cocida, cocidos, cocidas | gekookt, gekookte
 precooked, part baked, par baked | precotto, precotta, precotti | précuit, précuite | vorgekocht, vorgebacken | precocido, precocida | voorgekookt, voorgebakken
 roasted, roast | arrosto, arrostito, arrostiti | rôti, rôtie, rôtis, torréfié | geröstet, geröstete, gerösteter | asado, asada, asados | geroosterd, geroosterde, gebrand
 toasted | tostato, tostata, tostati, tostate | toasté, toastée | getoastet | tostado, tostados, tostadas | getoast
@@ -151,8 +151,8 @@ liquid | liquido, liquida | liquide | flüssig, flüssige | líquido, líquida |
     name: "taste and texture",
     role: "quality",
     entries: `
-salted | salato, salata, salati, salate | salé, salée, salés, salées, demi-sel | gesalzen, gesalzene | salado, salada, salados, saladas | gezouten
-unsalted | non salato, non salati, senza sale | doux, non salé, sans sel | ungesalzen, ungesalzene | no salado, sin sal | ongezouten
+salted, sltd | salato, salata, salati, salate | salé, salée, salés, salées, demi-sel, 1/2 sel | gesalzen, gesalzene | salado, salada, salados, saladas, con sal, c/sal | gezouten
+unsalted, unsltd | non salato, non salati, senza sale, s/sale | doux, non salé, sans sel, ss sel | ungesalzen, ungesalzene | no salado, sin sal, s/sal | ongezouten
 sweet | dolce, dolci | sucré, douce, douces | süß, süße, süßer, süßes | dulce, dulces | zoet, zoete
 sweetened | zuccherato, zuccherata | sucrée, sucrés | gesüßt, gezuckert | azucarado, azucarada | gezoet, gezoete
 unsweetened | non zuccherato | non sucré | ungesüßt, ungesüßte | no azucarado | ongezoet, ongezoete
@@ -171,28 +171,31 @@ soft | morbido, morbida | mou, moelleux | weich, weiche | blando, blanda | zacht
 hard | duro, dura | dur, dure | hart, harte | duro, dura | hard, harde
 firm | compatto | ferme | fest, feste | firme | stevig, stevige
 silken | vellutato | soyeux | Seiden | sedoso | zijden
-waxy | a pasta soda | à chair ferme | festkochend, festkochende | cerosa | vastkokend, vastkokende
-floury | farinoso, farinose | farineux, farineuse | mehligkochend, mehligkochende | harinosa | kruimig, kruimige
-sparkling, carbonated, fizzy | frizzante, frizzanti, gassato, gassata | pétillant, pétillante, gazeux, gazeuse | sprudelnd, mit Kohlensäure | con gas, espumoso | bruisend, bruisende
+waxy | a pasta soda | à chair ferme | festkochend, festkochende, festk | cerosa | vastkokend, vastkokende
+floury | farinoso, farinose | farineux, farineuse | mehligkochend, mehligkochende, mehligk | harinosa | kruimig, kruimige
+sparkling, carbonated, fizzy, spkl, sprk | frizzante, frizzanti, gassato, gassata | pétillant, pétillante, gazeux, gazeuse | sprudelnd, mit Kohlensäure | con gas, espumoso | bruisend, bruisende
 still | liscia, fermo | plate, tranquille | still, stilles | sin gas | koolzuurvrij
 cloudy, unfiltered | non filtrato | trouble, non filtré | naturtrüb | turbio | troebel
 clear, runny | limpido | limpide | klar, klare | claro, clara | helder, heldere
 light, lite | leggero, leggera | léger, légère, allégé, allégée | leicht, leichte | ligero, ligera | licht, lichte
 low fat, reduced fat, lowfat | a basso contenuto di grassi | pauvre en matières grasses | fettarm, fettarme | bajo en grasa | vetarm
+low salt, low sodium, reduced salt, reduced sodium, less salt, less sodium, lower sodium | iposodico, iposodica, poco sale | pauvre en sel, réduit en sel | salzarm, salzarme, salzreduziert | bajo en sal, baja en sal | zoutarm, zoutarme, minder zout
+low sugar, reduced sugar, less sugar, lower sugar | pochi zuccheri, meno zuccheri | allégé en sucres, réduit en sucres | zuckerarm, zuckerreduziert | bajo en azúcar, baja en azúcar | suikerarm, minder suiker
 full fat | tutta panna | non écrémé | vollfett | con toda su grasa | vol, volle
 skimmed, skim, nonfat | scremato, scremata | écrémé, écrémée | entrahmt | desnatado, desnatada | afgeroomd
 decaf, decaffeinated | decaffeinato | décaféiné, déca | entkoffeiniert | descafeinado | decafé
+lactose | lattosio | = | Laktose | lactosa | =
 `,
   },
   {
     name: "grade and rearing",
     role: "quality",
     entries: `
-wholemeal, whole wheat, wholegrain, whole grain, wholewheat | integrale, integrali | complet, complète, complets, complètes | Vollkorn | integral, integrales | volkoren
+wholemeal, whole wheat, wholegrain, whole grain, wholewheat, w/meal | integrale, integrali | complet, complète, complets, complètes | Vollkorn | integral, integrales | volkoren
 multigrain, seeded | multicereali | multicéréales | Mehrkorn | multicereales | meergranen
 durum | grano duro | blé dur | Hartweizen | trigo duro | harde tarwe
 self-raising, self-rising, s/r | autolievitante | avec levure | selbsttreibend | leudante | zelfrijzend
-extra virgin | extravergine, extra vergine | vierge extra, extra vierge | nativ extra | virgen extra | extra vierge
+extra virgin, xv, ex virgin | extravergine, extra vergine | vierge extra, extra vierge, v.e. | nativ extra | virgen extra, v.e. | extra vierge
 virgin | vergine | vierge | nativ, natives | virgen | vierge
 cold pressed | spremuto a freddo | pressé à froid | kaltgepresst | prensado en frío | koudgeperst
 refined | raffinato, raffinata | raffiné, raffinée | raffiniert | refinado, refinada | geraffineerd

@@ -68,7 +68,7 @@ ice cream, icecream, gelato | gelato | glace, crème glacée | Eiscreme, Speisee
 sorbet, sherbet | sorbetto | = | = | sorbete | =
 frozen yogurt, frozen yoghurt, froyo | gelato allo yogurt | yaourt glacé | Joghurteis | yogur helado | yoghurtijs
 ice lolly, popsicle, ice pop | ghiacciolo | glace à l'eau | Wassereis | polo | waterijsje
-ice cream cone, wafer cone | cono gelato | cornet | Eiswaffel | cucurucho | ijshoorntje
+ice cream cone, wafer cone, sugar cone, waffle cone | cono gelato | cornet | Eiswaffel | cucurucho | ijshoorntje
 `,
   },
   {

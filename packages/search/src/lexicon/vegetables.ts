@@ -15,7 +15,7 @@ vegetable, veg, veggie | verdura, ortaggio, ortaggi | légume | Gemüse | verdur
     role: "ingredient",
     kindOf: "vegetable",
     entries: `
-potato, spud, pots | patata | pomme de terre, pommes de terre, patate | Kartoffel, Kartoffeln, Erdapfel, Erdäpfel | patata, papa | aardappel, aardappelen, aardappels
+potato, spud, pots | patata | pomme de terre, pommes de terre, patate, pdt | Kartoffel, Kartoffeln, Erdapfel, Erdäpfel | patata, papa | aardappel, aardappelen, aardappels
   new potato, salad potato | patata novella, patate novelle | pomme de terre nouvelle, pomme de terre grenaille | Frühkartoffel, Frühkartoffeln | patata nueva | krieltje, krieltjes
   baking potato, jacket potato | patata da forno | pomme de terre à four | Ofenkartoffel, Ofenkartoffeln | patata para asar | pofaardappel
   maris piper | = | = | = | = | =
@@ -204,7 +204,7 @@ edamame | = | = | = | = | =
     name: "mushrooms",
     role: "ingredient",
     entries: `
-mushroom, shroom | fungo, funghi | champignon | Pilz, Pilze | seta, champiñón, hongo | paddenstoel, paddenstoelen
+mushroom, shroom, mush | fungo, funghi | champignon | Pilz, Pilze | seta, champiñón, hongo | paddenstoel, paddenstoelen
   button mushroom | prataiolo | champignon de Paris | Champignon, Champignons | champiñón blanco | champignon, champignons
   chestnut mushroom, cremini | champignon crema | champignon brun | Egerling, Egerlinge | champiñón marrón | kastanjechampignon, kastanjechampignons
   portobello, portabella | = | = | = | = | =

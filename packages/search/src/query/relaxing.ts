@@ -1,6 +1,6 @@
 import { claimStem } from "../reading/claim-words";
 import { allergenAt, claimWords } from "../reading/claims";
-import { isFood, isKindOf } from "../reading/concepts";
+import { isFood, isKindOf, lexicon } from "../reading/concepts";
 import type { Mention } from "../reading/mentions";
 import { conceptOf } from "../reading/names";
 import { tokenOf } from "../reading/tokens";
@@ -34,6 +34,17 @@ function mayDeny(query: Query, part: Part): boolean {
   return followsFood && weightOf(query, part) === 2 && allergenAt(query.tokens, part.end) !== undefined;
 }
 
+/** Half of "low salt" would ask for salt, and soy sauce without its soy for any other sauce. */
+function breaksAName(query: Query, dropped: Part[]): boolean {
+  return dropped.some((part) => {
+    const mention = mentionOf(query, part);
+    const role = mention && conceptOf(mention).role;
+    const isPartlyKept = query.parts.some((other) => !dropped.includes(other) && mentionOf(query, other) === mention);
+    const namesIngredient = lexicon.get(part.word)?.some(({ concept }) => concept.role === "ingredient") ?? false;
+    return isPartlyKept && (role === "quality" || (role === "preparation" && namesIngredient));
+  });
+}
+
 function without(query: Query, dropped: Part[]): Relaxation | undefined {
   const isDropped = (at: number): boolean => dropped.some(({ start, end }) => start <= at && at < end);
   // A pause stands in, so that the neighbours of a dropped word do not join into a phrase or a claim.
@@ -45,7 +56,7 @@ function without(query: Query, dropped: Part[]): Relaxation | undefined {
   const keepsClaims =
     relaxed.claims.join() === query.claims.join() &&
     !dropped.some((part) => claimWords.has(part.word) || claimStem.test(part.word) || mayDeny(query, part));
-  if (!saysWhat || !keepsClaims || (lost.length > 0 && !losesOnlyFlavours)) {
+  if (!saysWhat || !keepsClaims || breaksAName(query, dropped) || (lost.length > 0 && !losesOnlyFlavours)) {
     return undefined;
   }
   return { query: { ...relaxed, excluded: query.excluded }, dropped, isPlainOnly: lost.length > 0 };

@@ -58,8 +58,17 @@ test("habit never lifts a flavour above the thing itself, even one found by anot
 
 test("only the thing itself is compared by price", () => {
   const isTheThing = (facts) => signals.isTheThing({ ...ordinary, ...facts });
-  expect([{ prominence: Prominence.head }, { prominence: undefined }, { code: "exact" }].map(isTheThing)).not.toContain(
-    false,
-  );
-  expect([{}, { prominence: undefined, worstCloseness: Closeness.elsewhere }].map(isTheThing)).not.toContain(true);
+  const things = [
+    { prominence: Prominence.head, categoryFit: 0.3 },
+    { prominence: Prominence.sole, hasHeadWord: true },
+    { prominence: undefined },
+    { code: "exact" },
+  ];
+  const others = [
+    { categoryFit: 1 },
+    { prominence: Prominence.head, hasHeadWord: true },
+    { prominence: Prominence.sole },
+    { prominence: undefined, worstCloseness: Closeness.elsewhere },
+  ];
+  expect([things.filter(isTheThing), others.filter(isTheThing)]).toEqual([things, []]);
 });

@@ -107,16 +107,24 @@ export function relevanceOf(match: Match): number {
   );
 }
 
+/** How well its category must fit for a product to be the food: "Wings herbed olive oil" is not kept among the oils. */
+const leastCategoryFits = {
+  [Prominence.flavour]: Infinity,
+  [Prominence.uncertain]: 0.5,
+  [Prominence.head]: 0.2,
+  [Prominence.sole]: 0.1,
+};
+
 /** Whether its price may be set against the others': it is the thing, and not merely found by its words. */
-export function isTheThing({ code, worstCloseness, prominence, categoryFit }: Match): boolean {
+export function isTheThing(match: Match): boolean {
+  const { code, worstCloseness, prominence, categoryFit, hasHeadWord, extraWords } = match;
   if (code !== "none") {
     return true;
   }
   if (prominence === undefined) {
     return worstCloseness > Closeness.elsewhere;
   }
-  return (
-    worstCloseness > Closeness.denied &&
-    (prominence >= Prominence.head || (prominence === Prominence.uncertain && categoryFit > 0.5))
-  );
+  // "Organic diced tomatoes" are tomatoes wherever they are kept.
+  const isPlainName = prominence === Prominence.sole && extraWords <= (hasHeadWord ? 3 : 1);
+  return worstCloseness > Closeness.denied && (isPlainName || categoryFit > leastCategoryFits[prominence]);
 }

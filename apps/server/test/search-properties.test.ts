@@ -4,7 +4,7 @@ import fc from "fast-check";
 import { describe, expect, test } from "vitest";
 import { products } from "../src/db/schema";
 import { saveProducts } from "../src/modules/catalog";
-import { buy, addInBulk } from "./catalog";
+import { addInBulk, buy } from "./catalog";
 import { startTestServer } from "./test-server";
 
 const server = await startTestServer();
@@ -75,6 +75,10 @@ test.each(productSorts)(
         expect(found.map(({ id }) => id).sort()).toEqual(expected.map(({ id }) => id).sort());
         if (sort === "relevance") {
           expect(found).toEqual((await allPages({ q, category, inStock, limit: 100 })).found);
+          const outsideName = found.map(({ name }) =>
+            Number((q ?? "").split(" ").some((word) => !name.includes(word))),
+          );
+          expect(outsideName).toEqual(outsideName.toSorted());
         } else {
           const keys = found.map((each) => [Number(looserIds.includes(each.id)), ...sortKeys[sort](each)]);
           expect(keys).toEqual(keys.toSorted((a, b) => a.map((key, at) => key - b[at]).find(Boolean) ?? 0));

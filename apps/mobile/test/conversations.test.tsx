@@ -1,7 +1,9 @@
 import { api } from "@larder/contract";
-import { screen, waitFor } from "@testing-library/react-native";
+import { act, screen, waitFor } from "@testing-library/react-native";
+import { allCarts } from "@/src/features/cart/cart-store";
+import { request } from "@/src/lib/request";
 import { write } from "../../server/test/feed";
-import { follow, moveOrder, openMarket, placeOrder } from "../../server/test/trade";
+import { editProduct, follow, moveOrder, openMarket, placeOrder } from "../../server/test/trade";
 import { redirectSystemPath } from "../app/+native-intent";
 import { cast, fill, openApp, press, signInByCode } from "./app";
 
@@ -23,6 +25,22 @@ test("a supplier answers from Needs reply, and hears the next message live", asy
 
   await write(buyer, supplier, "Perfect");
   expect(await screen.findByText("Perfect")).toBeTruthy();
+});
+
+test("a price that any answer brings reaches the product in a message, and its line in the cart", async () => {
+  const { supplier, buyer, product } = await openMarket(cast);
+  await write(buyer, supplier, "Is this in on Friday?", { productIds: [product.id] });
+  await openApp(buyer, `/conversations/${supplier.companyId}`);
+  await press("Add Burrata to cart");
+  await screen.findByText("€12.50");
+
+  // The buyer neither follows nor has ordered, so no live event tells it of the change.
+  await editProduct(supplier, product, { priceCents: 1300 });
+  await act(() => request(api.getProduct, { params: { id: product.id } }));
+  await screen.findByText("€13.00");
+  expect(screen.queryByText("€12.50")).toBeNull();
+  // Read in the store, since the cart's screen asks for prices itself.
+  expect(allCarts()).toMatchObject([{ lines: [{ unitPriceCents: 1300, previous: { unitPriceCents: 1250 } }] }]);
 });
 
 test("a customer reports a problem", async () => {

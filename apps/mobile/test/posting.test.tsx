@@ -1,3 +1,4 @@
+import { EventEmitter } from "node:events";
 import { readFileSync } from "node:fs";
 import path from "node:path";
 import { api, sharePath } from "@larder/contract";
@@ -5,10 +6,11 @@ import { act, screen, waitFor } from "@testing-library/react-native";
 import { File } from "expo-file-system";
 import { ImageManipulator } from "expo-image-manipulator";
 import * as ImagePicker from "expo-image-picker";
-import { createVideoPlayer } from "expo-video";
+import { createVideoPlayer, useVideoPlayer } from "expo-video";
 import { Linking, Platform, Share } from "react-native";
 import { fireGestureHandler, getByGestureTestId } from "react-native-gesture-handler/jest-utils";
 import { fileForm } from "../../server/test/client";
+import { publish } from "../../server/test/feed";
 import { listProduct } from "../../server/test/trade";
 import { cast, fill, openApp, press, restartApp, signInByCode } from "./app";
 
@@ -157,6 +159,40 @@ test("a video is asked for as H.264, checked against the limits, and sent with i
   );
   expect((await dairy.all(api.getFeed))[0].media).toMatchObject([{ kind: "video", stillUrl: expect.any(String) }]);
   expect(release).toHaveBeenCalled();
+});
+
+test("a video that the phone has no decoder for is paused, and says why", async () => {
+  const events = new EventEmitter();
+  const player = {
+    status: "loading",
+    play: jest.fn(),
+    pause: jest.fn(),
+    addListener(name, listener) {
+      events.on(name, listener);
+      return { remove: () => events.off(name, listener) };
+    },
+  };
+  const loadTracks = (...supported: boolean[]) =>
+    act(
+      () => void events.emit("sourceLoad", { availableVideoTracks: supported.map((isSupported) => ({ isSupported })) }),
+    );
+  jest.mocked(useVideoPlayer).mockReturnValue(player);
+  const dairy = await cast.supplier();
+  const stored = await dairy.call(api.uploadMedia, { body: fileForm(readFileSync(video), "vat.mov") });
+  const post = await publish(dairy, "From the vat", { media: [stored] });
+  await openApp(dairy, `/posts/${post.id}`);
+  await press("Play video");
+  const message = "This phone cannot play the video's format.";
+
+  loadTracks();
+  expect(screen.queryByText(message)).toBeNull();
+  loadTracks(false, true);
+  expect(screen.queryByText(message)).toBeNull();
+  expect([player.play.mock.calls.length, player.pause.mock.calls.length]).toEqual([1, 0]);
+
+  loadTracks(false);
+  expect(screen.getByRole("alert")).toHaveTextContent(message);
+  expect(player.pause).toHaveBeenCalled();
 });
 
 test.each(["Add pictures", "Add a video"])(

@@ -43,6 +43,16 @@ test("one a day, live, and never the same product twice", async () => {
   expect(await titles(chef)).toEqual(["Recommended for you: Chard", "Recommended for you: Kale"]);
 });
 
+test("one sent while the clock was a year ahead does not hold back the next", async () => {
+  const { chef } = await follower("Kale", "Chard");
+  server.advance(365 * day);
+  await sendDailyRecommendations.run(server.newWork());
+  server.advance(-365 * day);
+  expect(await titles(chef)).toEqual(["Recommended for you: Chard"]);
+  await nextDay();
+  expect((await titles(chef)).sort()).toEqual(["Recommended for you: Chard", "Recommended for you: Kale"]);
+});
+
 test("still one for a user of two companies, when two servers run the chore at once", async () => {
   const { chef } = await follower("Kale", "Chard");
   const second = server.actingFor(

@@ -2,7 +2,7 @@ import { readdirSync, readFileSync } from "node:fs";
 import path from "node:path";
 import { api } from "@larder/contract";
 import { expect, test } from "vitest";
-import { minute } from "../src/platform/clock";
+import { day, minute } from "../src/platform/clock";
 import { createMailer } from "../src/platform/mailer";
 import { marketWithPost, on, say, withCompany, write } from "./feed";
 import { startTestServer } from "./test-server";
@@ -118,4 +118,16 @@ test("one POST unsubscribes from that category alone, and fetching the link chan
     expect((await fetch(link, { method: "POST", body, redirect: "error" })).status).toBe(200);
     expect(await switchedOff(dairy)).toEqual(["interaction"]);
   }
+});
+
+test("a message written while the clock was a year ahead is mailed once the clock is right", async () => {
+  const { dairy, chef } = await marketWithPost(server);
+  server.advance(365 * day);
+  const writer = server.actingFor(await server.signIn(chef.email), chef.company);
+  await write(writer, dairy, "Any burrata?");
+  await pass(1);
+  expect(mailsTo(dairy)).toEqual([]);
+  server.advance(-365 * day);
+  await pass(1);
+  expect(mailsTo(dairy)).toMatchObject([{ subject: "Message from Trattoria Sole" }]);
 });

@@ -1,4 +1,5 @@
-import { getTableColumns, sql, type Name, type SQL } from "drizzle-orm";
+import { getTableColumns, sql, type SQL } from "drizzle-orm";
+import { toSnakeCase } from "drizzle-orm/casing";
 import type { PgColumn, PgTable } from "drizzle-orm/pg-core";
 import type { Db } from "./engine";
 
@@ -18,12 +19,8 @@ export function inSteps<Item>(items: readonly Item[]): Item[][] {
   return inBatches(items, Math.max(smallestStep, Math.ceil(items.length / mostSteps)));
 }
 
-function columnsOf(table: PgTable): { field: string; column: PgColumn; name: Name }[] {
-  return Object.entries(getTableColumns(table)).map(([field, column]) => ({
-    field,
-    column,
-    name: sql.identifier(field.replace(/[A-Z]/g, "_$&").toLowerCase()),
-  }));
+function columnsOf(table: PgTable): { field: string; column: PgColumn }[] {
+  return Object.entries(getTableColumns(table)).map(([field, column]) => ({ field, column }));
 }
 
 /** Whole rows as one parameter, so the statement is the same for any number of them. */
@@ -37,6 +34,11 @@ function selectValues<Table extends PgTable>(table: Table, values: Table["$infer
   return sql`select * from json_to_recordset(${json}) as given(${shape})`;
 }
 
+/** In `onConflictDoUpdate`, the value that the insert gave a column. */
+export function excluded(column: PgColumn): SQL {
+  return sql`excluded.${sql.identifier(toSnakeCase(column.name))}`;
+}
+
 /** Inserts whole rows, replacing those whose key exists. */
 export async function upsertMany<Table extends PgTable>(
   db: Db,
@@ -46,6 +48,6 @@ export async function upsertMany<Table extends PgTable>(
 ): Promise<void> {
   // Setting the key, even to itself, would lock the row against all that refer to it, such as an order's lines.
   const others = columnsOf(table).filter(({ column }) => ![key].flat().includes(column));
-  const set = Object.fromEntries(others.map(({ field, name }) => [field, sql`excluded.${name}`]));
+  const set = Object.fromEntries(others.map(({ field, column }) => [field, excluded(column)]));
   await db.insert<PgTable>(table).select(selectValues(table, values)).onConflictDoUpdate({ target: key, set });
 }

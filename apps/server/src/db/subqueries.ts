@@ -37,7 +37,8 @@ export function asTable<Row>(query: Query<Row>, name: string): DerivedTable<Row>
   const fields = Object.entries(query._.selectedFields);
   const columns = fields.map(([key, field]) => {
     const column = sql`${sql.identifier(name)}.${sql.identifier(key)}`;
-    return [key, column.mapWith(is(field, Column) ? field : field.decoder)];
+    // It converts values as its field does.
+    return [key, column.mapWith(is(field, Column) ? field : (field.sql ?? field).decoder)];
   });
   const names = fields.map(([key]) => sql.identifier(key));
   return { ...Object.fromEntries(columns), table: sql`${query} as ${sql.identifier(name)} ${names}` };
@@ -49,14 +50,23 @@ export function unnest(list: SQLWrapper, type: "uuid" | "text", name: string): D
   return { table: sql`unnest(${list}::${sql.raw(type)}[]) as ${value}`, value };
 }
 
+/** A placeholder of a column's type, for an insert from a select, where PostgreSQL would take it for text. */
+export function placeholderFor(column: PgColumn, name = column.name): SQL.Aliased {
+  return sql`${sql.placeholder(name)}::${sql.raw(column.getSQLType())}`.as(name);
+}
+
 /** To select `from`, where the values need no table. */
 export const oneRow = sql`(select) as one_row`;
 
 /**
- * For `limit` and `offset`: writes the number into the statement, where the planner sees it. `offset(constant(0))`
+ * Writes a number into the statement, where the planner sees it, for a limit or a partial index. `offset(constant(0))`
  * keeps a subquery from being merged into its parent, and so on its own index.
  */
 export function constant(count: number): number {
-  // Drizzle's types admit no SQL here, though it builds it.
-  return sql.raw(String(count)) as unknown as number;
+  return asCount(sql.raw(String(count)));
+}
+
+/** For `limit` and `offset`, whose types admit no expression, though Drizzle builds one. */
+export function asCount(expression: SQL): number {
+  return expression as unknown as number;
 }

@@ -1,4 +1,4 @@
-import { eq, sql } from "drizzle-orm";
+import { eq, lte, sql } from "drizzle-orm";
 import { allowances } from "../db/schema";
 import { shift } from "./clock";
 import { isDue } from "./due";
@@ -34,7 +34,7 @@ export async function trySpend(
     .onConflictDoUpdate({
       target: allowances.keyHash,
       set: { used, resetsAt: sql`case when ${lapsed} then ${resetsAt} else ${allowances.resetsAt} end` },
-      setWhere: sql`${used} <= ${most}`,
+      setWhere: lte(used, most),
     })
     .returning();
   return granted.length > 0;

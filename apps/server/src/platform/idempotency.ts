@@ -55,6 +55,10 @@ export async function findCreatedId(
   return (await claimed(db, claimOf(caller, route, key, {})))[0]?.resultId;
 }
 
+export async function eraseIdempotencyKeys({ db }: Work, userId: string): Promise<void> {
+  await db.delete(idempotencyKeys).where(eq(idempotencyKeys.userId, userId));
+}
+
 /** Serves a POST that makes one thing, however often it is sent with the same `Idempotency-Key`. */
 export function creation<R extends Route & { idempotent: true }>(
   route: R,

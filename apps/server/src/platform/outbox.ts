@@ -29,6 +29,10 @@ export async function queueMail(work: Work, mails: (Mail & { urgent?: boolean })
   }
 }
 
+export async function eraseQueuedMail({ db }: Work, recipient: string): Promise<void> {
+  await db.delete(outbox).where(eq(outbox.recipient, recipient));
+}
+
 /** Says whether a mail was due. It is leased rather than locked, so that no transaction waits on SMTP. */
 export async function sendNextMail(outer: Work, which: "urgent" | "any"): Promise<boolean> {
   const mail = await leaseNext(outer, which);

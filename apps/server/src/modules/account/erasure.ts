@@ -1,16 +1,19 @@
 import { formerUserName, limits } from "@larder/contract";
 import { and, eq, isNotNull, lte, type SQL } from "drizzle-orm";
-import { idempotencyKeys, invitations, notifications, outbox, users } from "../../db/schema";
+import { users } from "../../db/schema";
 import type { Chore } from "../../platform/chores";
 import { day, hour, shift } from "../../platform/clock";
+import { eraseIdempotencyKeys } from "../../platform/idempotency";
 import { enqueue, type Job } from "../../platform/jobs";
+import { eraseQueuedMail } from "../../platform/outbox";
 import type { Work } from "../../platform/work";
 import { eraseCredentials } from "../auth";
 import { dropFollows, forgetFavoritesAndMutes, unlistSupplier } from "../catalog";
 import { eraseUserComments } from "../comments";
-import { membershipsOf, removeErasedMember } from "../companies";
+import { eraseInvitationsTo, membershipsOf, removeErasedMember } from "../companies";
 import { eraseUserMessages } from "../conversations";
 import { eraseUserMedia } from "../media";
+import { eraseUserNotifications } from "../notifications";
 import { closeOrdersOf } from "../orders";
 import { eraseUserReactions } from "../posts";
 import { endOffersOfCompany } from "../pricing";
@@ -52,11 +55,10 @@ const eraseUser: Job<{ userId: string }> = {
     await forgetFavoritesAndMutes(work, userId);
     await eraseSignals(work, userId);
     await eraseUserMedia(work, userId);
-    for (const table of [notifications, idempotencyKeys]) {
-      await db.delete(table).where(eq(table.userId, userId));
-    }
-    await db.delete(invitations).where(eq(invitations.email, user.email));
-    await db.delete(outbox).where(eq(outbox.recipient, user.email));
+    await eraseUserNotifications(work, userId);
+    await eraseIdempotencyKeys(work, userId);
+    await eraseInvitationsTo(work, user.email);
+    await eraseQueuedMail(work, user.email);
     await db
       .update(users)
       .set({ email: null, displayName: formerUserName, avatarUrl: null })

@@ -4,6 +4,7 @@ import { profileEndpoints } from "./profile";
 import { teamEndpoints } from "./team";
 
 export { companyOf, isOpen, personOf } from "./briefs";
+export { eraseInvitationsTo } from "./invitations";
 export { memberRooms, membersOf, membershipsOf } from "./members";
 export { relatedCompanyIds } from "./related-companies";
 export { removeErasedMember } from "./team-rules";

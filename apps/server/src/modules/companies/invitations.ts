@@ -38,6 +38,10 @@ async function loadOwnInvitation({ db }: Work, userId: string, token: string): P
   return found(row, "invitation for your e-mail address");
 }
 
+export async function eraseInvitationsTo({ db }: Work, email: string): Promise<void> {
+  await db.delete(invitations).where(eq(invitations.email, email));
+}
+
 export const invitationEndpoints = [
   endpoint(api.invite, async (call) => {
     const { db, now, actor, settings } = call;

@@ -1,6 +1,7 @@
 import { and, eq, sql, type SQL } from "drizzle-orm";
 import { anyOf } from "../../db/queries";
-import { companies, isActiveMember, memberships } from "../../db/schema";
+import { companies, memberships } from "../../db/schema";
+import { oneRow, scalar, subquery } from "../../db/subqueries";
 
 export type Recipient = { userId: string; companyId: string };
 
@@ -11,21 +12,39 @@ export type Audience =
   /** These users, in a customer company of theirs. */
   | { customerUserIds: string[] };
 
-function picks(audience: Audience): SQL {
+const [companyIds, userIds] = [sql.placeholder("companyIds"), sql.placeholder("userIds")];
+
+const listedMembers = subquery
+  .select({ companyId: sql`unnest(${companyIds}::uuid[])`, userId: sql`unnest(${userIds}::uuid[])` })
+  .from(oneRow);
+
+const companyType = scalar(
+  subquery.select({ type: companies.type }).from(companies).where(eq(companies.id, memberships.companyId)),
+);
+
+/** For each kind of audience, a condition on `memberships`. */
+export const audienceConditions = {
+  companies: anyOf(memberships.companyId, companyIds),
+  members: sql`(${memberships.companyId}, ${memberships.userId}) in ${listedMembers}`,
+  customers: and(anyOf(memberships.userId, userIds), eq(companyType, "customer")),
+} satisfies Record<string, SQL | undefined>;
+
+/** The kind of an audience, and the values that its condition takes. */
+export function describeAudience(audience: Audience): {
+  kind: keyof typeof audienceConditions;
+  companyIds?: string[];
+  userIds?: string[];
+} {
   if ("companyIds" in audience) {
-    return anyOf(memberships.companyId, audience.companyIds);
+    return { kind: "companies", companyIds: audience.companyIds };
   }
   if ("members" in audience) {
-    const companyIds = sql.param(audience.members.map((member) => member.companyId));
-    const userIds = sql.param(audience.members.map((member) => member.userId));
-    return sql`(${memberships.companyId}, ${memberships.userId})
-      in (select * from unnest(${companyIds}::uuid[], ${userIds}::uuid[]))`;
+    const { members } = audience;
+    return {
+      kind: "members",
+      companyIds: members.map((member) => member.companyId),
+      userIds: members.map((member) => member.userId),
+    };
   }
-  return sql`${anyOf(memberships.userId, audience.customerUserIds)}
-    and (select ${companies.type} from ${companies} where ${eq(companies.id, memberships.companyId)}) = 'customer'`;
-}
-
-/** A condition on `memberships`. */
-export function isInAudience(audience: Audience): SQL {
-  return sql`${and(picks(audience), isActiveMember)}`;
+  return { kind: "customers", userIds: audience.customerUserIds };
 }

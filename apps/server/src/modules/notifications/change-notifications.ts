@@ -56,3 +56,7 @@ export async function rewordNotification(
 ): Promise<void> {
   announceChange(work, await work.db.update(notifications).set(words).where(eq(notifications.id, id)).returning(owner));
 }
+
+export async function eraseUserNotifications({ db }: Work, userId: string): Promise<void> {
+  await db.delete(notifications).where(eq(notifications.userId, userId));
+}

@@ -1,14 +1,14 @@
 import { api, limits } from "@larder/contract";
-import { and, desc, eq, sql } from "drizzle-orm";
+import { and, count, desc, eq, not, sql } from "drizzle-orm";
 import { z } from "zod";
-import { cursorInstant, readCursor, toPage } from "../../db/paging";
+import { cursorInstant, isBelowStart, readCursor, startKey, toPage } from "../../db/paging";
 import { only, prepared } from "../../db/queries";
 import { notifications } from "../../db/schema";
 import { endpoint, ok } from "../../platform/endpoint";
 import { markNotificationsRead } from "./change-notifications";
 
 const inboxKey = z.tuple([z.boolean(), cursorInstant, z.guid()]);
-const top = ["infinity", "00000000-0000-0000-0000-000000000000"] as const;
+const top = startKey(undefined);
 const ofUser = eq(notifications.userId, sql.placeholder("userId"));
 
 const newestFirst = prepared((db) =>
@@ -19,7 +19,7 @@ const newestFirst = prepared((db) =>
       and(
         ofUser,
         eq(notifications.read, sql.placeholder("read")),
-        sql`(${notifications.createdAt}, ${notifications.id}) < (${sql.placeholder("at")}::timestamptz, ${sql.placeholder("id")}::uuid)`,
+        isBelowStart(notifications.createdAt, notifications.id),
       ),
     )
     .orderBy(desc(notifications.createdAt), desc(notifications.id))
@@ -27,11 +27,11 @@ const newestFirst = prepared((db) =>
 );
 
 const countUnread = prepared((db) =>
-  db.select({ count: sql<number>`count(*)::int` }).from(
+  db.select({ count: count() }).from(
     db
       .select({ id: notifications.id })
       .from(notifications)
-      .where(and(ofUser, sql`not ${notifications.read}`))
+      .where(and(ofUser, not(notifications.read)))
       .orderBy(desc(notifications.createdAt))
       .limit(limits.badgeCount)
       .as("unread"),

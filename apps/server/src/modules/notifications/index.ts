@@ -5,7 +5,12 @@ import { mailUnread } from "./unread-mail";
 import { serveUnsubscribe } from "./unsubscribe";
 
 export type { Audience, Recipient } from "./audience";
-export { markNotificationsRead, rewordNotification, withdrawNotifications } from "./change-notifications";
+export {
+  eraseUserNotifications,
+  markNotificationsRead,
+  rewordNotification,
+  withdrawNotifications,
+} from "./change-notifications";
 export { mailMembers, type NoticeMail } from "./mail";
 export { notify, type Notice } from "./notify";
 

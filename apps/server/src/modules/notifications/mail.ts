@@ -26,6 +26,9 @@ const addressees = prepared((db) =>
 
 /** Mails those who have the category on. Each gets a link that opens in their own company, and one that unsubscribes. */
 export async function mailMembers(work: Work, recipients: Recipient[], mail: NoticeMail): Promise<void> {
+  if (recipients.length === 0) {
+    return;
+  }
   const { category, subject, paragraphs, action, target } = mail;
   const { PUBLIC_URL } = work.settings;
   const known = await addressees(work.db, { userIds: recipients.map((each) => each.userId) });

@@ -1,12 +1,14 @@
 import { limits, type Notification } from "@larder/contract";
-import { sql } from "drizzle-orm";
-import { rows } from "../../db/queries";
-import { memberships, notifications, users } from "../../db/schema";
+import { and, eq, not, sql, type SQL } from "drizzle-orm";
+import { excluded } from "../../db/bulk";
+import { anyOf, prepared } from "../../db/queries";
+import { isActiveMember, memberships, notifications, users } from "../../db/schema";
+import { placeholderFor } from "../../db/subqueries";
 import { minute, shift } from "../../platform/clock";
 import { newId } from "../../platform/ids";
 import { delivery, userRoom } from "../../platform/live";
 import type { Work } from "../../platform/work";
-import { isInAudience, type Audience, type Recipient } from "./audience";
+import { audienceConditions, describeAudience, type Audience, type Recipient } from "./audience";
 
 /** Its text may name companies, never people: a person's name must be erasable. */
 export type Notice = Pick<Notification, "category" | "title" | "body" | "targetType" | "targetId"> & {
@@ -17,10 +19,56 @@ export type Notice = Pick<Notification, "category" | "title" | "body" | "targetT
   mailIfUnread?: true;
 };
 
-/**
- * Notifies an audience, each user once, leaving out the one who acted and those who have the category off.
- * It is one raw statement, so that a thousand followers cost one round trip.
- */
+/** One statement, so that a thousand followers cost one round trip. */
+function preparedInsert(isInAudience: SQL | undefined) {
+  const { id, userId, companyId, category, title, body, targetType, targetId, commentId, mailDueAt, createdAt } =
+    notifications;
+  return prepared((db) => {
+    const copies = db
+      .selectDistinctOn([memberships.userId], {
+        id: placeholderFor(id),
+        userId: memberships.userId,
+        companyId: memberships.companyId,
+        category: placeholderFor(category),
+        title: placeholderFor(title),
+        body: placeholderFor(body),
+        targetType: placeholderFor(targetType),
+        targetId: placeholderFor(targetId),
+        commentId: placeholderFor(commentId),
+        read: sql`false`.as("read"),
+        mailDueAt: placeholderFor(mailDueAt),
+        mailed: sql`false`.as("mailed"),
+        createdAt: placeholderFor(createdAt),
+      })
+      .from(memberships)
+      .innerJoin(users, eq(users.id, memberships.userId))
+      .where(
+        and(
+          isInAudience,
+          isActiveMember,
+          sql`${memberships.userId} is distinct from ${sql.placeholder("actingUserId")}`,
+          not(anyOf(sql.placeholder("category"), users.silencedCategories)),
+        ),
+      )
+      .orderBy(memberships.userId, memberships.joinedAt);
+    return db
+      .insert(notifications)
+      .select(copies)
+      .onConflictDoUpdate({
+        target: [id, userId],
+        set: { title: excluded(title), body: excluded(body), read: false, createdAt: excluded(createdAt) },
+      })
+      .returning({ userId, companyId });
+  });
+}
+
+const insertFor = {
+  companies: preparedInsert(audienceConditions.companies),
+  members: preparedInsert(audienceConditions.members),
+  customers: preparedInsert(audienceConditions.customers),
+};
+
+/** Notifies an audience, each user once, leaving out the one who acted and those who have the category off. */
 export async function notify(
   work: Work,
   audience: Audience,
@@ -29,23 +77,9 @@ export async function notify(
 ): Promise<Recipient[]> {
   const { id = newId(), category, title, body, targetType, targetId, commentId = null } = notice;
   const mailDueAt = notice.mailIfUnread ? shift(work.now, limits.unreadMailMinutes * minute) : null;
-  const recipients = await rows<Recipient>(
-    work.db,
-    sql`insert into ${notifications}
-          (id, user_id, company_id, category, title, body, target_type, target_id, comment_id, mail_due_at, created_at)
-        select distinct on (${memberships.userId}) ${id}::uuid, ${memberships.userId}, ${memberships.companyId}, ${category}::text,
-          ${title}::text, ${body}::text, ${targetType}::text, ${targetId}::uuid, ${commentId}::uuid,
-          ${mailDueAt}::timestamptz, ${work.now}::timestamptz
-        from ${memberships} join ${users} on ${users.id} = ${memberships.userId}
-        where ${isInAudience(audience)}
-          and ${memberships.userId} is distinct from ${actingUserId ?? null}::uuid
-          and ${category}::text <> all(${users.silencedCategories})
-        order by ${memberships.userId}, ${memberships.joinedAt}
-        on conflict (id, user_id) do update
-          set title = excluded.title, body = excluded.body, read = false, created_at = excluded.created_at
-        returning user_id as "userId", company_id as "companyId"`,
-  );
   const shared = { id, category, title, body, targetType, targetId, commentId, read: false, createdAt: work.now };
+  const { kind, ...whom } = describeAudience(audience);
+  const recipients = await insertFor[kind](work.db, { ...shared, ...whom, mailDueAt, actingUserId });
   work.deliver(recipients.map((each) => delivery([userRoom(each.userId)], "notification:new", { ...shared, ...each })));
   return recipients;
 }

@@ -266,6 +266,5 @@ test("the number of statements does not grow with the lines or the page", async 
     ]);
   }
   expect(counts[1]).toEqual(counts[0]);
-  // Five of them write the line in the conversation.
-  expect(counts[0][0]).toBeLessThanOrEqual(18);
+  expect(counts[0][0]).toBe(12);
 });

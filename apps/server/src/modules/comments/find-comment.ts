@@ -1,7 +1,8 @@
 import type { Parties } from "@larder/contract";
-import { and, eq, sql } from "drizzle-orm";
+import { and, eq, exists, sql, type SQL } from "drizzle-orm";
 import { prepared } from "../../db/queries";
 import { comments, threads } from "../../db/schema";
+import { subquery, type Operand } from "../../db/subqueries";
 import type { MemberWork } from "../../platform/endpoint";
 import { found } from "../../platform/errors";
 import type { Work } from "../../platform/work";
@@ -38,12 +39,13 @@ export async function lockComment(work: Work, { thread, comment }: Located): Pro
   return (await commentWithThread(work.db, { id: comment.id }))[0];
 }
 
-export async function hasCommented({ db }: Work, { customerId, supplierId }: Parties): Promise<boolean> {
-  const written = await db
-    .select({ id: comments.id })
-    .from(comments)
-    .innerJoin(threads, eq(threads.id, comments.threadId))
-    .where(and(eq(comments.companyId, customerId), eq(threads.supplierId, supplierId)))
-    .limit(1);
-  return written.length > 0;
+/** Whether a customer has a comment under any of a supplier's posts. */
+export function hasCommented({ customerId, supplierId }: Record<keyof Parties, Operand>): SQL {
+  return exists(
+    subquery
+      .select({ id: comments.id })
+      .from(comments)
+      .innerJoin(threads, eq(threads.id, comments.threadId))
+      .where(and(eq(comments.companyId, customerId), eq(threads.supplierId, supplierId))),
+  );
 }

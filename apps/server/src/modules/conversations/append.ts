@@ -1,5 +1,8 @@
-import { messageSummary, orderMoves, shortfallsOf, type Message, type Order } from "@larder/contract";
-import { messages } from "../../db/schema";
+import { messageSummary, orderMoves, shortfallsOf, type Message, type Parties } from "@larder/contract";
+import { sql } from "drizzle-orm";
+import { only } from "../../db/queries";
+import { conversations, messages } from "../../db/schema";
+import { scalar, subquery } from "../../db/subqueries";
 import type { MemberWork } from "../../platform/endpoint";
 import { excerpt } from "../../platform/excerpt";
 import { newId } from "../../platform/ids";
@@ -9,27 +12,42 @@ import { announceNeedsReply } from "../comments";
 import { membersOf } from "../companies";
 import { signPhotos } from "../media";
 import { notify, type Recipient } from "../notifications";
-import { changeConversation, lockConversation, onlyParties, type ConversationRow } from "./parties";
-import { loadSharedMessage } from "./read-messages";
+import type { OrderNews } from "../orders";
+import { onlyParties, type ConversationRow } from "./parties";
+import { messageFields, presentMessages } from "./read-messages";
 import { countAsUnread } from "./unread";
 
 type Content = Omit<typeof messages.$inferInsert, "customerId" | "supplierId" | "position" | "createdAt">;
 
-/** Stores the next entry of a locked conversation, and sends it to both teams. */
+/** Stores the next entry of a conversation. Taking its position locks the conversation, and starts it if need be. */
 async function append(
   work: Work,
-  conversation: ConversationRow,
+  parties: Parties,
   content: Content,
-  change: Partial<ConversationRow>,
-): Promise<{ message: Message; members: Recipient[] }> {
-  const parties = onlyParties(conversation);
-  const position = conversation.lastPosition + 1;
-  const customerTookPart = conversation.customerTookPart || content.companyId === parties.customerId;
-  await work.db.insert(messages).values({ ...content, ...parties, position, createdAt: work.now });
-  await changeConversation(work, parties, { ...change, lastPosition: position, customerTookPart });
+  change: Partial<ConversationRow> = {},
+): Promise<Message> {
+  const { db, now } = work;
+  const changed = { ...change, ...(content.companyId === parties.customerId && { customerTookPart: true }) };
+  const advanced = db.$with("advanced").as(
+    db
+      .insert(conversations)
+      .values({ ...parties, ...changed, lastPosition: 1 })
+      .onConflictDoUpdate({
+        target: [conversations.customerId, conversations.supplierId],
+        set: { ...changed, lastPosition: sql`${conversations.lastPosition} + 1` },
+      })
+      .returning({ position: conversations.lastPosition }),
+  );
+  const position = scalar(subquery.select().from(advanced));
+  const stored = await db
+    .with(advanced)
+    .insert(messages)
+    .values({ ...content, ...parties, position, createdAt: now })
+    .returning(messageFields);
+  return only(await presentMessages(work, stored));
+}
 
-  const message = await loadSharedMessage(work, content.id);
-  const members = await membersOf(work, [parties.customerId, parties.supplierId]);
+function deliver(work: Work, message: Message, members: Recipient[]): void {
   // Someone who is in both companies hears it once.
   work.deliver(
     [...new Map(members.map((member) => [member.userId, member])).values()].map((member) =>
@@ -39,7 +57,6 @@ async function append(
       }),
     ),
   );
-  return { message, members };
 }
 
 function headline({ kind, problems, about }: Message, companyName: string): string {
@@ -63,9 +80,9 @@ export async function addMessage(
   const { actor, now } = work;
   const { userId, companyId } = actor;
   const fromCustomer = actor.companyType === "customer";
-  const { message, members } = await append(
+  const message = await append(
     work,
-    conversation,
+    onlyParties(conversation),
     { ...content, authorId: userId, companyId },
     {
       lastMessageId: content.id,
@@ -73,6 +90,8 @@ export async function addMessage(
       waitingSince: conversation.waitingSince ?? (fromCustomer ? now : null),
     },
   );
+  const members = await membersOf(work, [conversation.customerId, conversation.supplierId]);
+  deliver(work, message, members);
   if (fromCustomer) {
     await announceNeedsReply(work, conversation.supplierId);
   }
@@ -95,19 +114,15 @@ export async function addMessage(
 }
 
 /** An order has notifications of its own, so its line is never unread. */
-export async function addOrderLine(work: Work, order: Order): Promise<void> {
+export async function addOrderLine(work: Work, { order, members }: OrderNews): Promise<void> {
   const { id, number, status } = order;
   const shortfalls = status === "accepted" && order.reduced ? shortfallsOf(order.lines) : undefined;
   const bySupplier = status !== "submitted" && orderMoves[status].by === "supplier";
-  await append(
-    work,
-    await lockConversation(work, onlyParties(order)),
-    {
-      id: newId(),
-      kind: "order",
-      companyId: bySupplier ? order.supplierId : order.customerId,
-      order: { id, number, status, shortfalls },
-    },
-    {},
-  );
+  const line = await append(work, onlyParties(order), {
+    id: newId(),
+    kind: "order",
+    companyId: bySupplier ? order.supplierId : order.customerId,
+    order: { id, number, status, shortfalls },
+  });
+  deliver(work, line, members);
 }

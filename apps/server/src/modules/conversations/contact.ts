@@ -1,13 +1,14 @@
 import { writeBlocks, type CompanyBrief, type Parties, type WriteBlock } from "@larder/contract";
-import { and, eq, ne, sql } from "drizzle-orm";
-import { prepared } from "../../db/queries";
+import { and, eq, exists, ne, sql, type SQL } from "drizzle-orm";
+import { only, prepared } from "../../db/queries";
 import { companies, conversations } from "../../db/schema";
+import { oneRow, subquery } from "../../db/subqueries";
 import type { MemberWork } from "../../platform/endpoint";
 import { notFound, Refusal } from "../../platform/errors";
 import { hasBar, isBarred } from "../bars";
 import { followedSuppliers } from "../catalog";
 import { hasCommented } from "../comments";
-import { givenParties, isBetween, partiesOf, type ConversationRow } from "./parties";
+import { givenParties, isBetween, partiesOf, type ConversationRow, type PartiesKey } from "./parties";
 
 /** Another company, and where the caller stands with it. */
 export type Contact = {
@@ -30,9 +31,18 @@ const companyWithConversation = prepared((db) =>
     .where(and(eq(companies.id, sql.placeholder("otherId")), ne(companies.type, sql.placeholder("ownType")))),
 );
 
-async function followsOrCommented(work: MemberWork, parties: Parties): Promise<boolean> {
-  const follows = sql`${eq(companies.id, parties.supplierId)} and ${companies.id} in (${followedSuppliers(parties.customerId)})`;
-  return (await work.db.$count(companies, follows)) > 0 || hasCommented(work, parties);
+function followsOrCommented(parties: PartiesKey): SQL {
+  return sql`(${parties.supplierId} in ${followedSuppliers(parties.customerId)} or ${hasCommented(parties)})`;
+}
+
+const cameWithoutWriting = prepared((db) =>
+  db.select({ came: followsOrCommented(givenParties).mapWith(Boolean) }).from(oneRow),
+);
+
+/** Whether a supplier may learn a customer's name: the customer came to it, or once did and has a conversation. */
+export function isKnownCustomer(parties: PartiesKey): SQL<boolean> {
+  const conversation = subquery.select().from(conversations).where(isBetween(conversations, parties));
+  return sql`(${exists(conversation)} or ${followsOrCommented(parties)})`;
 }
 
 /** Undefined where there is no such company, and for a supplier, where that company never came to it. */
@@ -41,7 +51,8 @@ async function findKnownContact(work: MemberWork, otherId: string): Promise<Cont
   const parties = partiesOf(actor, otherId);
   const isSupplier = actor.companyType === "supplier";
   const [row] = await companyWithConversation(db, { ...parties, otherId, ownType: actor.companyType });
-  const isStranger = isSupplier && !row?.conversation?.customerTookPart && !(await followsOrCommented(work, parties));
+  const isStranger =
+    isSupplier && !row?.conversation?.customerTookPart && !only(await cameWithoutWriting(db, parties)).came;
   if (!row || (isStranger && !row.conversation)) {
     return undefined;
   }

@@ -1,9 +1,10 @@
 import { api, limits, messageSummary, type CompanyType, type Conversation } from "@larder/contract";
-import { and, desc, eq, isNotNull, sql } from "drizzle-orm";
+import { and, desc, eq, gt, isNotNull, sql, sum, type SQL, type SQLWrapper } from "drizzle-orm";
 import type { Db } from "../../db/engine";
-import { startKey, toPage } from "../../db/paging";
+import { isBelowStart, startKey, toPage } from "../../db/paging";
 import { only, prepared } from "../../db/queries";
 import { conversations, messages, readMarks } from "../../db/schema";
+import { constant, scalar, subquery } from "../../db/subqueries";
 import { endpoint } from "../../platform/endpoint";
 import { excerpt } from "../../platform/excerpt";
 import { companyOf, personOf } from "../companies";
@@ -11,6 +12,21 @@ import { findContact } from "./contact";
 import type { ConversationRow } from "./parties";
 
 const [companyId, userId] = [sql.placeholder("companyId"), sql.placeholder("userId")];
+
+function isOwnMark(otherId: SQLWrapper): SQL | undefined {
+  return and(eq(readMarks.companyId, companyId), eq(readMarks.otherCompanyId, otherId), eq(readMarks.userId, userId));
+}
+
+function unreadCountOf(otherId: SQLWrapper): SQL<number | null> {
+  return scalar(subquery.select({ count: readMarks.unreadCount }).from(readMarks).where(isOwnMark(otherId)));
+}
+
+const ownMark = prepared((db) =>
+  db
+    .select()
+    .from(readMarks)
+    .where(isOwnMark(sql.placeholder("otherId"))),
+);
 
 function latestFirst(db: Db, side: CompanyType) {
   const { customerId, supplierId, lastMessageAt, customerSeenThrough, supplierSeenThrough, waitingSince } =
@@ -21,7 +37,7 @@ function latestFirst(db: Db, side: CompanyType) {
     .select()
     .from(messages)
     .where(eq(messages.id, conversations.lastMessageId))
-    .limit(1)
+    .limit(constant(1))
     .as("last_message");
   return db
     .select({
@@ -39,18 +55,11 @@ function latestFirst(db: Db, side: CompanyType) {
         createdAt: last.createdAt,
       },
       author: personOf(last.authorId),
-      unreadCount: sql<number | null>`(select ${readMarks.unreadCount} from ${readMarks}
-        where ${and(eq(readMarks.companyId, companyId), eq(readMarks.otherCompanyId, other), eq(readMarks.userId, userId))})`,
+      unreadCount: unreadCountOf(other),
     })
     .from(conversations)
     .crossJoinLateral(last)
-    .where(
-      and(
-        eq(own, companyId),
-        isNotNull(lastMessageAt),
-        sql`(${lastMessageAt}, ${other}) < (${sql.placeholder("at")}::timestamptz, ${sql.placeholder("id")}::uuid)`,
-      ),
-    )
+    .where(and(eq(own, companyId), isNotNull(lastMessageAt), isBelowStart(lastMessageAt, other)))
     .orderBy(desc(lastMessageAt), desc(other))
     .limit(sql.placeholder("limit"));
 }
@@ -60,16 +69,19 @@ const conversationsOf = {
   supplier: prepared((db) => latestFirst(db, "supplier")),
 };
 
-const countUnread = prepared((db) =>
-  db.select({ count: sql<number>`least(coalesce(sum(unread_count), 0), ${limits.badgeCount})::int` }).from(
-    db
-      .select({ unreadCount: readMarks.unreadCount })
-      .from(readMarks)
-      .where(and(eq(readMarks.userId, userId), eq(readMarks.companyId, companyId), sql`${readMarks.unreadCount} > 0`))
-      .limit(limits.badgeCount)
-      .as("unread"),
-  ),
-);
+const countUnread = prepared((db) => {
+  const unread = db
+    .select({ count: readMarks.unreadCount })
+    .from(readMarks)
+    .where(
+      and(eq(readMarks.userId, userId), eq(readMarks.companyId, companyId), gt(readMarks.unreadCount, constant(0))),
+    )
+    .limit(limits.badgeCount)
+    .as("unread");
+  return db
+    .select({ count: sql<number>`least(coalesce(${sum(unread.count)}, 0), ${limits.badgeCount})::int` })
+    .from(unread);
+});
 
 type Marks = Pick<ConversationRow, "customerSeenThrough" | "supplierSeenThrough" | "waitingSince">;
 
@@ -97,16 +109,7 @@ export const conversationEndpoints = [
   endpoint(api.getConversation, async (call) => {
     const { db, actor } = call;
     const { parties, company, conversation, blocked, barred } = await findContact(call, call.params.companyId);
-    const [mark] = await db
-      .select()
-      .from(readMarks)
-      .where(
-        and(
-          eq(readMarks.companyId, actor.companyId),
-          eq(readMarks.otherCompanyId, company.id),
-          eq(readMarks.userId, actor.userId),
-        ),
-      );
+    const [mark] = await ownMark(db, { ...actor, otherId: company.id });
     const unreadCount = mark?.unreadCount ?? 0;
     return { ...parties, ...marksFor(actor.companyType, conversation), company, unreadCount, blocked, barred };
   }),

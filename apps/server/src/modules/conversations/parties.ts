@@ -1,17 +1,18 @@
 import type { Parties } from "@larder/contract";
-import { and, eq, sql, type SQL, type SQLWrapper } from "drizzle-orm";
+import { and, eq, gt, isNotNull, sql, type SQL } from "drizzle-orm";
 import { only, prepared } from "../../db/queries";
 import { conversations, messages } from "../../db/schema";
+import type { Operand } from "../../db/subqueries";
 import type { Actor } from "../../platform/endpoint";
 import type { Work } from "../../platform/work";
 
 export type ConversationRow = typeof conversations.$inferSelect;
 export type MessageRow = typeof messages.$inferSelect;
 
-type Key = Record<keyof Parties, string | SQLWrapper>;
+export type PartiesKey = Record<keyof Parties, Operand>;
 
 /** For prepared statements, which then take a `Parties` among their values. */
-export const givenParties: Key = {
+export const givenParties: PartiesKey = {
   customerId: sql.placeholder("customerId"),
   supplierId: sql.placeholder("supplierId"),
 };
@@ -31,14 +32,21 @@ export function otherSide({ customerId, supplierId }: Parties, companyId: string
   return companyId === customerId ? supplierId : customerId;
 }
 
-export function isBetween(table: typeof conversations | typeof messages, { customerId, supplierId }: Key): SQL {
-  return sql`${and(eq(table.customerId, customerId), eq(table.supplierId, supplierId))}`;
+export function isBetween(
+  table: typeof conversations | typeof messages,
+  { customerId, supplierId }: PartiesKey,
+): SQL | undefined {
+  return and(eq(table.customerId, customerId), eq(table.supplierId, supplierId));
 }
 
 /** What one side has written after a position: no order's line, and nothing deleted. */
-export function isWrittenAfter(parties: Key, companyId: string | SQLWrapper, position: number | SQLWrapper): SQL {
-  return sql`${isBetween(messages, parties)} and ${eq(messages.companyId, companyId)}
-    and ${messages.authorId} is not null and ${messages.position} > ${position}`;
+export function isWrittenAfter(parties: PartiesKey, companyId: Operand, position: Operand<number>): SQL | undefined {
+  return and(
+    isBetween(messages, parties),
+    eq(messages.companyId, companyId),
+    isNotNull(messages.authorId),
+    gt(messages.position, position),
+  );
 }
 
 const lockOrStart = prepared((db) =>
@@ -47,7 +55,7 @@ const lockOrStart = prepared((db) =>
     .values({ customerId: sql.placeholder("customerId"), supplierId: sql.placeholder("supplierId") })
     .onConflictDoUpdate({
       target: [conversations.customerId, conversations.supplierId],
-      set: { lastPosition: sql`${conversations.lastPosition}` },
+      set: { lastPosition: conversations.lastPosition },
     })
     .returning(),
 );

@@ -1,4 +1,4 @@
-import { api, type Message, type SubjectCard } from "@larder/contract";
+import { api, type Message, type Subject, type SubjectCard } from "@larder/contract";
 import { and, desc, eq, getTableColumns, lt, not, sql, type SQL } from "drizzle-orm";
 import { z } from "zod";
 import type { Db } from "../../db/engine";
@@ -7,32 +7,32 @@ import { only, prepared } from "../../db/queries";
 import { messages } from "../../db/schema";
 import { endpoint, type MemberWork } from "../../platform/endpoint";
 import type { Work } from "../../platform/work";
-import { productBriefOf, withProducts, type ProductBrief } from "../catalog";
+import { productBriefOf, withProducts } from "../catalog";
 import { personOf } from "../companies";
 import { signPhotos } from "../media";
 import { orderNumberOf } from "../orders";
-import { describePost, postBriefOf, type PostBrief } from "../posts";
+import { describePost, postBriefOf } from "../posts";
 import { loadOfferTerms } from "../pricing";
 import { findContact } from "./contact";
 import { givenParties, isBetween, partiesOf } from "./parties";
 
-// Spelt out, since Drizzle leaves the table's name off a column that it selects from one table.
-const [authorId, subjectType, subjectId] = [
-  sql`messages.author_id`,
-  sql`messages.subject_type`,
-  sql`messages.subject_id`,
-];
+const { subjectType, subjectId } = messages;
+
+function ifAbout<Value>(type: Subject["type"], value: SQL<Value>): SQL<Value | null> {
+  return sql`case when ${eq(subjectType, type)} then ${value} end`;
+}
+
+/** What `presentMessages` needs of each. */
+export const messageFields = {
+  ...getTableColumns(messages),
+  author: personOf(messages.authorId),
+  orderNumber: ifAbout("order", orderNumberOf(subjectId)),
+  product: ifAbout("product", productBriefOf(subjectId)),
+  post: ifAbout("post", postBriefOf(subjectId)),
+};
 
 function selectMessages(db: Db) {
-  return db
-    .select({
-      ...getTableColumns(messages),
-      author: personOf(authorId),
-      orderNumber: sql<string | null>`case when ${subjectType} = 'order' then ${orderNumberOf(subjectId)} end`,
-      product: sql<ProductBrief | null>`case when ${subjectType} = 'product' then ${productBriefOf(subjectId)} end`,
-      post: sql<PostBrief | null>`case when ${subjectType} = 'post' then ${postBriefOf(subjectId)} end`,
-    })
-    .from(messages);
+  return db.select(messageFields).from(messages);
 }
 
 type Selected = Awaited<ReturnType<typeof selectMessages>>[number];
@@ -50,7 +50,7 @@ function cardOf({ subjectType: type, subjectId: id, orderNumber, product, post }
 }
 
 /** Messages as they are for both companies: without products, and with photos that do not open yet. */
-async function present(work: Work, selected: Selected[]): Promise<Message[]> {
+export async function presentMessages(work: Work, selected: Selected[]): Promise<Message[]> {
   const offerIds = selected.flatMap((row) => row.offerId ?? []);
   const offers = offerIds.length > 0 ? await loadOfferTerms(work, offerIds) : undefined;
   // Events send this as it is, so it holds nothing but the contract's fields.
@@ -77,12 +77,15 @@ export function forActor(work: MemberWork, shared: Message[]): Promise<Message[]
 const messageById = prepared((db) => selectMessages(db).where(eq(messages.id, sql.placeholder("id"))));
 
 export async function loadSharedMessage(work: Work, id: string): Promise<Message> {
-  return only(await present(work, await messageById(work.db, { id })));
+  return only(await presentMessages(work, await messageById(work.db, { id })));
 }
 
 /** For a condition that picks only the caller's company's messages. They come oldest first. */
 export async function loadMessages(work: MemberWork, which: SQL): Promise<Message[]> {
-  return forActor(work, await present(work, await selectMessages(work.db).where(which).orderBy(messages.position)));
+  return forActor(
+    work,
+    await presentMessages(work, await selectMessages(work.db).where(which).orderBy(messages.position)),
+  );
 }
 
 const beyondLast = 2 ** 31 - 1;
@@ -106,5 +109,5 @@ export const listMessagesEndpoint = endpoint(api.listMessages, async (call) => {
     await findContact(call, params.companyId);
   }
   const page = toPage(fetched, query.limit, (row) => row.position);
-  return { ...page, items: await forActor(call, await present(call, page.items)) };
+  return { ...page, items: await forActor(call, await presentMessages(call, page.items)) };
 });

@@ -11,8 +11,9 @@ import {
   type Subject,
 } from "@larder/contract";
 import { eq, sql } from "drizzle-orm";
-import { only, rows } from "../../db/queries";
+import { only, prepared } from "../../db/queries";
 import { messages } from "../../db/schema";
+import { oneRow } from "../../db/subqueries";
 import { endpoint, type MemberWork } from "../../platform/endpoint";
 import { forbidden, invalid, notFound } from "../../platform/errors";
 import { productBriefOf } from "../catalog";
@@ -24,15 +25,13 @@ import { loadSharedMessage } from "./read-messages";
 type Body = Received<typeof api.sendMessage, "body">;
 type PublicSubject = Subject & { type: "post" | "product"; supplierId: string; available: boolean };
 
+const postOrProduct = prepared((db) =>
+  db.select({ post: postBriefOf(sql.placeholder("id")), product: productBriefOf(sql.placeholder("id")) }).from(oneRow),
+);
+
 /** The post or product with this id, if the caller could ever see it. */
 async function findPublicSubject({ db, actor }: MemberWork, id: string): Promise<PublicSubject | undefined> {
-  const key = sql`${id}::uuid`;
-  const { post, product } = only(
-    await rows<Record<PublicSubject["type"], Pick<PublicSubject, "supplierId" | "available"> | null>>(
-      db,
-      sql`select ${postBriefOf(key)} as post, ${productBriefOf(key)} as product`,
-    ),
-  );
+  const { post, product } = only(await postOrProduct(db, { id }));
   const brief = post ?? product;
   return brief && seesSupplier(actor, brief.supplierId) ? { ...brief, id, type: post ? "post" : "product" } : undefined;
 }

@@ -1,6 +1,8 @@
 import { limits, type Parties } from "@larder/contract";
-import { and, eq, gt, lt, sql, type SQL } from "drizzle-orm";
+import { and, count, eq, gt, lt, sql, type SQL } from "drizzle-orm";
+import { prepared } from "../../db/queries";
 import { messages, readMarks } from "../../db/schema";
+import { oneRow, placeholderFor, scalar, subquery } from "../../db/subqueries";
 import { emit, userRoom } from "../../platform/live";
 import type { Work } from "../../platform/work";
 import { memberRooms } from "../companies";
@@ -20,33 +22,51 @@ function marksOf(parties: Parties, companyId: string): SQL | undefined {
   return and(eq(readMarks.companyId, companyId), eq(readMarks.otherCompanyId, otherSide(parties, companyId)));
 }
 
-export async function countAsUnread(
-  { db }: Work,
-  message: Pick<MessageRow, "companyId" | "position">,
-  readers: Recipient[],
-): Promise<void> {
-  const userIds = sql.param(readers.map((reader) => reader.userId));
-  const companyIds = sql.param(readers.map((reader) => reader.companyId));
-  await db
+const addUnread = prepared((db) =>
+  db
     .insert(readMarks)
     .select(
-      sql`select company_id, ${message.companyId}::uuid, user_id, ${message.position - 1}::int, 1
-        from unnest(${companyIds}::uuid[], ${userIds}::uuid[]) reader (company_id, user_id)`,
+      db
+        .select({
+          companyId: placeholderFor(readMarks.companyId),
+          otherCompanyId: placeholderFor(readMarks.otherCompanyId),
+          userId: sql`unnest(${sql.placeholder("userIds")}::uuid[])`.as("reader"),
+          readThrough: placeholderFor(readMarks.readThrough),
+          unreadCount: sql`1`.as("unread"),
+        })
+        .from(oneRow),
     )
     .onConflictDoUpdate({
       target: [readMarks.companyId, readMarks.otherCompanyId, readMarks.userId],
       set: { unreadCount: sql`least(${readMarks.unreadCount} + 1, ${limits.badgeCount})` },
-    });
+    }),
+);
+
+/** The readers are members of the company that the message went to. */
+export async function countAsUnread(
+  { db }: Work,
+  message: Parties & Pick<MessageRow, "companyId" | "position">,
+  readers: Recipient[],
+): Promise<void> {
+  await addUnread(db, {
+    companyId: otherSide(message, message.companyId),
+    otherCompanyId: message.companyId,
+    userIds: readers.map((reader) => reader.userId),
+    readThrough: message.position - 1,
+  });
 }
 
 /** Call after messages of `writerId` were deleted. */
 export async function recountUnread({ db }: Work, parties: Parties, writerId: string): Promise<void> {
-  const unread = isWrittenAfter(parties, writerId, readMarks.readThrough);
+  const unread = subquery
+    .select({ position: messages.position })
+    .from(messages)
+    .where(isWrittenAfter(parties, writerId, readMarks.readThrough))
+    .limit(limits.badgeCount)
+    .as("unread");
   await db
     .update(readMarks)
-    .set({
-      unreadCount: sql`(select count(*) from (select from ${messages} where ${unread} limit ${limits.badgeCount}) few)`,
-    })
+    .set({ unreadCount: scalar(subquery.select({ count: count() }).from(unread)) })
     .where(and(marksOf(parties, otherSide(parties, writerId)), gt(readMarks.unreadCount, 0)));
 }
 

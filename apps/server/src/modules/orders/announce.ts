@@ -9,9 +9,9 @@ import {
   type OrderStatus,
 } from "@larder/contract";
 import { createHook } from "../../platform/hooks";
-import { emit } from "../../platform/live";
+import { emit, userRoom } from "../../platform/live";
 import type { Work } from "../../platform/work";
-import { memberRooms } from "../companies";
+import { membersOf } from "../companies";
 import { mailMembers, notify, type Notice, type NoticeMail, type Recipient } from "../notifications";
 
 type Words = Pick<Notice, "title" | "body">;
@@ -77,8 +77,11 @@ export function tellCompany(
   return notify(work, { companyIds: [companyId] }, notice, actingUserId);
 }
 
+/** An order, and the present members of its two companies. */
+export type OrderNews = { order: Order; members: Recipient[] };
+
 /** Runs when an order is placed, and for each change of its status. */
-export const orderChanged = createHook<Order>();
+export const orderChanged = createHook<OrderNews>();
 
 /** Tells the other side about an order's present status, and refreshes the screens of both. */
 export async function announceOrder(work: Work, order: Order, actingUserId?: string): Promise<void> {
@@ -86,13 +89,9 @@ export async function announceOrder(work: Work, order: Order, actingUserId?: str
   const bySupplier = status !== "submitted" && orderMoves[status].by === "supplier";
   const words = wordsFor(order);
   const told = await tellCompany(work, bySupplier ? customerId : supplierId, id, words, actingUserId);
-  emit(work, await memberRooms(work, [customerId, supplierId]), "order:updated", {
-    id,
-    customerId,
-    supplierId,
-    status,
-    reduced,
-  });
+  const members = await membersOf(work, [customerId, supplierId]);
+  const rooms = members.map((member) => userRoom(member.userId));
+  emit(work, rooms, "order:updated", { id, customerId, supplierId, status, reduced });
   // The customer must order elsewhere in time, so what will not come does not wait to be read in the app.
   if (status === "submitted") {
     await mailNewOrder(work, order, told);
@@ -102,7 +101,7 @@ export async function announceOrder(work: Work, order: Order, actingUserId?: str
     const subject = `${words.title} by ${order.supplier.name}`;
     await mailOrder(work, order, told, { subject, paragraphs: [words.body], action: "Open the order" });
   }
-  await orderChanged.run(work, order);
+  await orderChanged.run(work, { order, members });
 }
 
 function mailOrder(

@@ -10,7 +10,7 @@ import { usualEndpoints } from "./usuals";
 
 export { acceptedPurchases, acceptedTogetherWith, countWaitingOrders } from "./accepted-orders";
 export { countBuyers } from "./count-buyers";
-export { orderChanged } from "./announce";
+export { orderChanged, type OrderNews } from "./announce";
 export { closeOrdersOf } from "./close-orders";
 export { orderNumberOf } from "./order-number";
 export { resumeOrders, stopOrders } from "./order-stops";

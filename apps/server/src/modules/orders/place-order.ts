@@ -145,16 +145,24 @@ async function insertOrder(
     updatedAt: now,
   };
   for (let collisions = 0, inserted = false; !inserted; collisions += 1) {
-    const added = await db
-      .insert(orders)
-      .values({ ...order, number: drawOrderNumber(collisions) })
-      .onConflictDoNothing({ target: [orders.supplierId, orders.number] })
-      .returning({ id: orders.id });
-    inserted = added.length > 0;
+    const placed = db.$with("placed").as(
+      db
+        .insert(orders)
+        .values({ ...order, number: drawOrderNumber(collisions) })
+        .onConflictDoNothing({ target: [orders.supplierId, orders.number] })
+        .returning({ id: orders.id, status: orders.status, placedBy: orders.placedBy, createdAt: orders.createdAt }),
+    );
+    const event = db
+      .select({
+        id: sql`${newId()}::uuid`.as("id"),
+        orderId: placed.id,
+        status: placed.status,
+        byUserId: placed.placedBy,
+        at: placed.createdAt,
+      })
+      .from(placed);
+    inserted = (await db.with(placed).insert(orderEvents).select(event).returning()).length > 0;
   }
-  await db
-    .insert(orderEvents)
-    .values({ id: newId(), orderId: id, status: "submitted", byUserId: actor.userId, at: now });
   await saveLines(call, lines);
 }
 

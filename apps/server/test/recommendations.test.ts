@@ -3,7 +3,7 @@ import { api } from "@larder/contract";
 import fc from "fast-check";
 import { describe, expect, test } from "vitest";
 import { sharePlaces } from "../src/modules/recommendations/share-places";
-import { readSignals } from "../src/modules/recommendations/signals";
+import { readSignals } from "../src/modules/recommendations/read-signals";
 import { day } from "../src/platform/clock";
 import { addInBulk } from "./catalog";
 import { shoppingOn } from "./shopping";

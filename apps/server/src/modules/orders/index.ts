@@ -8,10 +8,11 @@ import { reorderEndpoint } from "./reorder";
 import { supplierTermsEndpoint } from "./supplier-terms";
 import { usualEndpoints } from "./usuals";
 
-export { acceptedPurchases, acceptedTogetherWith, countWaitingOrders } from "./accepted-orders";
+export { acceptedPurchases, acceptedTogetherWith, stampOfPurchases } from "./accepted-orders";
 export { countBuyers } from "./count-buyers";
 export { orderChanged, type OrderNews } from "./announce";
 export { closeOrdersOf } from "./close-orders";
+export { orderedSince, purchasesOf } from "./ordered-products";
 export { orderNumberOf } from "./order-number";
 export { resumeOrders, stopOrders } from "./order-stops";
 export { purchasedIds } from "./purchases";

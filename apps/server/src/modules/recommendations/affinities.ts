@@ -1,7 +1,7 @@
 import type { Market, ProductStats } from "./market";
 import type { HasOtherBuyers } from "./other-buyers";
 import { signalWeights } from "./rules";
-import type { Signals } from "./signals";
+import type { Signals } from "./read-signals";
 
 /** `partner` is the user's own product that added most to `sum`, and `strongest` what it added. */
 export type Affinity = { sum: number; partner: ProductStats; strongest: number };

@@ -1,10 +1,13 @@
-import { sql, type SQL } from "drizzle-orm";
-import { rows } from "../../db/queries";
-import { dismissals, products, purchases } from "../../db/schema";
+import { and, count, desc, eq, lt, not, notInArray, sql, type SQL, type SQLWrapper } from "drizzle-orm";
+import { anyOf, prepared } from "../../db/queries";
+import { products } from "../../db/schema";
+import { asCount, asTable, constant, oneRow, subquery, unnest, type Query } from "../../db/subqueries";
 import type { ActorIds } from "../../platform/endpoint";
 import type { Work } from "../../platform/work";
+import { purchasesOf } from "../orders";
 import { isOrderable } from "../pricing";
 import type { Shortlist } from "./shortlist";
+import { dismissedBy } from "./signals";
 
 /**
  * A product that may be recommended right now. `shortlisted` confirms one that the market picked. `followed` and
@@ -15,46 +18,99 @@ export type Candidate = { part: "shortlisted" | "followed" | "others" | "newest"
 type Wanted = { shortlisted: string[]; list: Shortlist; followed: string[]; depth: number };
 
 /** A value that the planner cannot see. It then keeps one plan, where planning anew would take longer than running. */
-function opaqueParameter(value: unknown, type: string): SQL {
-  return sql`(select ${sql.param(value)}::${sql.raw(type)})::${sql.raw(type)}`;
+function opaqueParameter(name: string, type: string): SQL {
+  const value = subquery.select({ value: sql`${sql.placeholder(name)}::${sql.raw(type)}` }).from(oneRow);
+  return sql`${value}::${sql.raw(type)}`;
 }
 
-/** Newest first. One statement, whose later parts run only if the earlier ones leave places open. */
-export function readCandidates({ db }: Work, { userId, companyId }: ActorIds, wanted: Wanted): Promise<Candidate[]> {
-  const { list } = wanted;
-  const depth = opaqueParameter(wanted.depth, "int");
-  const followed = opaqueParameter(wanted.followed, "uuid[]");
-  function newest(condition: SQL): SQL {
-    return sql`select id, category_key, created_at from ${products}
-      where ${condition} and ${isOrderable} and id not in (select product_id from excluded)
-      order by created_at desc, id desc limit ${depth}`;
-  }
-  return rows<Candidate>(
-    db,
-    sql`with excluded as materialized (
-          select product_id from ${purchases} where customer_id = ${companyId}
-          union all select product_id from ${dismissals} where user_id = ${userId}),
-        followed as (
-          select best.* from unnest(${opaqueParameter(list.followed.exhausted, "text[]")}) category(key), lateral (
-            select candidate.* from unnest(${followed}) supplier(id),
-              lateral (${newest(sql`supplier_id = supplier.id and category_key = category.key`)}) candidate
-            order by created_at desc, id desc limit ${depth}) best),
-        others as (
-          select candidate.* from unnest(${opaqueParameter(list.others.exhausted, "text[]")}) category(key),
-            lateral (${newest(sql`category_key = category.key and supplier_id <> all(${followed})`)}) candidate
-          where (select count(*) from followed) < ${depth}),
-        fallback as (
-          select * from (
-            (select candidate.* from unnest(${followed}) supplier(id), lateral (${newest(sql`supplier_id = supplier.id`)}) candidate
-             order by created_at desc, id desc limit ${depth})
-            union all (${newest(sql`cardinality(${followed}) = 0`)})) either
-          where (select count(*) from followed) + (select count(*) from others) < ${depth})
-        select part, id, category_key as "categoryKey" from (
-          select 'shortlisted' as part, candidate.* from unnest(${opaqueParameter(wanted.shortlisted, "uuid[]")}) picked(id), lateral (
-            select id, category_key, created_at from ${products} where id = picked.id and ${isOrderable} limit 1) candidate
-          union all select 'followed', * from followed
-          union all select 'others', * from others
-          union all select 'newest', * from fallback) candidates
-        order by created_at desc, id desc`,
+const depth = opaqueParameter("depth", "int");
+const followedIds = opaqueParameter("followed", "uuid[]");
+const supplier = unnest(followedIds, "uuid", "supplier");
+
+type Found = { id: string; categoryKey: string; createdAt: string };
+
+const found = { id: products.id, categoryKey: products.categoryKey, createdAt: products.createdAt };
+
+function newestFirst({ createdAt, id }: Record<keyof Found, SQLWrapper>): SQL[] {
+  return [desc(createdAt), desc(id)];
+}
+
+const purchased = asTable(purchasesOf(sql.placeholder("companyId")), "purchased");
+const dismissed = asTable(dismissedBy(sql.placeholder("userId")), "dismissed");
+const unwanted = subquery.$with("unwanted").as(
+  subquery
+    .select({ id: purchased.productId.as("unwanted") })
+    .from(purchased.table)
+    .unionAll(subquery.select({ id: dismissed.id.as("unwanted") }).from(dismissed.table)),
+);
+
+function newest(condition: SQL | undefined) {
+  return subquery
+    .select(found)
+    .from(products)
+    .where(and(condition, isOrderable, notInArray(products.id, subquery.select().from(unwanted))))
+    .orderBy(...newestFirst(found))
+    .limit(asCount(depth));
+}
+
+/** What a query finds for each value of a list. */
+function forEach(list: { table: SQL }, query: Query<Found>) {
+  const { table, id, categoryKey, createdAt } = asTable(query, "each_found");
+  return subquery
+    .select({ id: id.as("id"), categoryKey: categoryKey.as("category"), createdAt: createdAt.as("created") })
+    .from(list.table)
+    .crossJoinLateral(table);
+}
+
+/** The newest of all followed suppliers, from the newest of each. */
+function newestFollowed(condition?: SQL) {
+  return forEach(supplier, newest(and(eq(products.supplierId, supplier.value), condition)))
+    .orderBy((each) => newestFirst(each))
+    .limit(asCount(depth));
+}
+
+function partOf(part: Candidate["part"], query: Query<Found>, condition?: SQL) {
+  const { table, ...fields } = asTable(query, "part");
+  return subquery
+    .select({ part: sql<Candidate["part"]>`${part}`.inlineParams(), ...fields })
+    .from(table)
+    .where(condition);
+}
+
+const candidates = prepared((db) => {
+  const picked = unnest(opaqueParameter("shortlisted", "uuid[]"), "uuid", "picked");
+  const confirmed = subquery
+    .select(found)
+    .from(products)
+    .where(and(eq(products.id, picked.value), isOrderable))
+    .limit(constant(1));
+
+  const category = unnest(opaqueParameter("followedCategories", "text[]"), "text", "exhausted");
+  const followed = db.$with("followed").as(forEach(category, newestFollowed(eq(products.categoryKey, category.value))));
+  const followedCount = subquery.select({ count: count() }).from(followed);
+
+  const otherCategory = unnest(opaqueParameter("otherCategories", "text[]"), "text", "exhausted");
+  const ofOthers = and(eq(products.categoryKey, otherCategory.value), not(anyOf(products.supplierId, followedIds)));
+  const others = db.$with("others").as(forEach(otherCategory, newest(ofOthers)).where(lt(followedCount, depth)));
+  const hasOpenPlaces = sql`${followedCount} + ${subquery.select({ count: count() }).from(others)} < ${depth}`;
+
+  const { table, ...candidate } = asTable(
+    partOf("shortlisted", forEach(picked, confirmed))
+      .unionAll(partOf("followed", subquery.select().from(followed)))
+      .unionAll(partOf("others", subquery.select().from(others)))
+      .unionAll(partOf("newest", newestFollowed(), hasOpenPlaces))
+      .unionAll(partOf("newest", newest(sql`cardinality(${followedIds}) = 0`), hasOpenPlaces)),
+    "candidate",
   );
+  return db
+    .with(unwanted, followed, others)
+    .select({ part: candidate.part, id: candidate.id, categoryKey: candidate.categoryKey })
+    .from(table)
+    .orderBy(...newestFirst(candidate));
+});
+
+/** Newest first. One statement, whose later parts run only if the earlier ones leave places open. */
+export function readCandidates({ db }: Work, actor: ActorIds, { list, ...wanted }: Wanted): Promise<Candidate[]> {
+  const categories = { followedCategories: list.followed.exhausted, otherCategories: list.others.exhausted };
+  return candidates(db, { ...actor, ...wanted, ...categories });
 }

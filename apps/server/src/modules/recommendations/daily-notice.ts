@@ -1,5 +1,5 @@
 import { setImmediate as letOthersRun } from "node:timers/promises";
-import { and, between, eq, isNull, notExists, sql } from "drizzle-orm";
+import { and, arrayContains, between, eq, isNull, not, notExists } from "drizzle-orm";
 import { companies, isActiveMember, memberships, sentRecommendations, users } from "../../db/schema";
 import type { ActorIds } from "../../platform/endpoint";
 import type { Chore } from "../../platform/chores";
@@ -47,7 +47,7 @@ function waitingActors({ db, now }: Work): Promise<ActorIds[]> {
         isActiveMember,
         eq(companies.type, "customer"),
         isNull(users.deletionRequestedAt),
-        sql`'recommendation' <> all(${users.silencedCategories})`,
+        not(arrayContains(users.silencedCategories, ["recommendation"])),
         notExists(sentLately),
       ),
     )

@@ -1,10 +1,11 @@
 import { setImmediate as letOthersRun } from "node:timers/promises";
-import { sql, type SQL } from "drizzle-orm";
-import { anyOf, only, rows } from "../../db/queries";
-import { companies, products, purchases } from "../../db/schema";
+import { count, desc, eq, gt, gte, sql, type SQL } from "drizzle-orm";
+import { anyOf, only, prepared } from "../../db/queries";
+import { companies, products } from "../../db/schema";
+import { asTable, constant, oneRow, subquery, unnest } from "../../db/subqueries";
 import { day, minute, shift } from "../../platform/clock";
 import type { Work } from "../../platform/work";
-import { acceptedPurchases, countWaitingOrders } from "../orders";
+import { acceptedPurchases, stampOfPurchases } from "../orders";
 import { isOrderable } from "../pricing";
 import { buildMarket, emptyMarket, type Basket, type Market, type ProductFacts } from "./market";
 
@@ -23,16 +24,12 @@ type Cache = { built?: Built; building?: Promise<Built> };
 // Each server builds its own. Its settings object is what identifies it, where several share a process.
 const caches = new WeakMap<Work["settings"], Cache>();
 
-/** Changes with every order that is placed or answered in a small market, and is null in a large one. */
-const stampOfPurchases = sql`(
-  with sample as (select * from ${purchases} limit ${sql.raw(String(smallMarket + 1))})
-  select case when count(*) <= ${sql.raw(String(smallMarket))} then concat_ws('/',
-    count(*), sum(order_count), max(last_ordered_at), ${countWaitingOrders(sql`select customer_id from sample`)}) end
-  from sample)`;
+/** A value to select along with a request's signals, and to hand to `currentMarket`. It is null in a large market. */
+export const marketStamp = stampOfPurchases(smallMarket);
 
-/** A value to select along with a request's signals, and to hand to `currentMarket`. */
-export function marketStamp(work: Work): SQL {
-  return caches.get(work.settings)?.built?.stamp === null ? sql`null` : stampOfPurchases;
+/** Once the market is known to be large, nobody need select its stamp. */
+export function isLargeMarket(work: Work): boolean {
+  return caches.get(work.settings)?.built?.stamp === null;
 }
 
 /**
@@ -75,38 +72,58 @@ export async function renewMarket(work: Work): Promise<Market> {
 }
 
 async function build(work: Work): Promise<Built> {
-  const { stamp } = only(await rows<Pick<Built, "stamp">>(work.db, sql`select ${stampOfPurchases} as stamp`));
+  const { stamp } = only(await work.db.select({ stamp: marketStamp }).from(oneRow));
   const market = await buildMarket(work.now, readBaskets(work), (ids) => readProducts(work, ids));
   return { market, at: work.now, stamp };
 }
 
-async function* readBaskets({ db, now }: Work): AsyncGenerator<Basket[]> {
-  const customers = await rows<{ id: string }>(
-    db,
-    sql`select id from ${companies} where type = 'customer' order by id`,
+function millisecondsOf(moment: SQL<string>): SQL<number[]> {
+  return sql`json_agg((date_part('epoch', ${moment}) * 1000)::bigint)`;
+}
+
+const basketsOf = prepared((db) => {
+  const customer = unnest(sql.placeholder("customerIds"), "uuid", "customer");
+  const { table, ...bought } = asTable(acceptedPurchases(customer.value), "bought");
+  const latest = asTable(
+    subquery
+      .select(bought)
+      .from(table)
+      .where(gte(bought.lastOrderedAt, sql.placeholder("since")))
+      .orderBy(desc(bought.lastOrderedAt))
+      .limit(constant(largestBasket)),
+    "latest",
   );
+  const { table: baskets, ...basket } = asTable(
+    subquery
+      .select({
+        productIds: sql<string[]>`json_agg(${latest.productId})`,
+        firstAt: millisecondsOf(latest.firstOrderedAt),
+        lastAt: millisecondsOf(latest.lastOrderedAt),
+      })
+      .from(latest.table)
+      .having(gt(count(), 0)),
+    "basket",
+  );
+  return db
+    .select({ customerId: customer.value, ...basket })
+    .from(customer.table)
+    .crossJoinLateral(baskets);
+});
+
+async function* readBaskets({ db, now }: Work): AsyncGenerator<Basket[]> {
+  const customers = await db
+    .select({ id: companies.id })
+    .from(companies)
+    .where(eq(companies.type, "customer"))
+    .orderBy(companies.id);
   while (customers.length > 0) {
-    const ids = customers.splice(0, customersPerBatch).map(({ id }) => id);
-    yield await rows<Basket>(
-      db,
-      sql`select customer.id as "customerId", basket.*
-          from unnest(${sql.param(ids)}::uuid[]) customer(id), lateral (
-            select json_agg(product_id) as "productIds",
-              json_agg((date_part('epoch', first_ordered_at) * 1000)::bigint) as "firstAt",
-              json_agg((date_part('epoch', last_ordered_at) * 1000)::bigint) as "lastAt"
-            from (select * from ${acceptedPurchases(sql`customer.id`)} bought
-                  where last_ordered_at >= ${shift(now, -memoryMs)}
-                  order by last_ordered_at desc limit ${sql.raw(String(largestBasket))}) latest
-            having count(*) > 0) basket`,
-    );
+    const customerIds = customers.splice(0, customersPerBatch).map(({ id }) => id);
+    yield await basketsOf(db, { customerIds, since: shift(now, -memoryMs) });
     await letOthersRun();
   }
 }
 
 function readProducts({ db }: Work, ids: string[]): Promise<ProductFacts[]> {
   const { id, name, supplierId, categoryKey } = products;
-  return db
-    .select({ id, name, supplierId, categoryKey, orderable: sql<boolean>`${isOrderable}` })
-    .from(products)
-    .where(anyOf(id, ids));
+  return db.select({ id, name, supplierId, categoryKey, orderable: isOrderable }).from(products).where(anyOf(id, ids));
 }

@@ -7,7 +7,7 @@ import { readCandidates, type Candidate } from "./candidates";
 import type { Evidence } from "./reasons";
 import { sharePlaces } from "./share-places";
 import { shortlist, type Block, type Shortlist } from "./shortlist";
-import { readSignals, type Signals } from "./signals";
+import { readSignals, type Signals } from "./read-signals";
 
 export type Ranked = { id: string; evidence: Evidence };
 

@@ -3,7 +3,7 @@ import { findAffinities } from "./affinities";
 import { newerFirst, type Market, type ProductStats } from "./market";
 import { otherBuyersIn } from "./other-buyers";
 import { sharePlaces } from "./share-places";
-import type { Signals } from "./signals";
+import type { Signals } from "./read-signals";
 
 /**
  * A product that the market's figures speak for. `partner` is the user's own product that goes with it best, and

@@ -36,6 +36,13 @@ describe("codes", () => {
     expect((await late.verify()).body.fields.code).toMatch(/expired/);
   });
 
+  test("a code issued while the clock was ahead ends when it is set back", async () => {
+    server.advance(day);
+    const { verify } = await askForCode();
+    server.advance(-day);
+    expect((await verify()).body.fields.code).toMatch(/expired/);
+  });
+
   test("parallel guesses get no more than 5 tries", async () => {
     const { guess, verify } = await askForCode();
     const answers = await Promise.all(Array.from({ length: 15 }, guess));
@@ -152,6 +159,13 @@ describe("the hand-off to a phone", () => {
     expect((await finish("x".repeat(43))).status).toBe(422);
     const { body } = await finish();
     expect((await createClient(server.url, body.token).call(api.getMe)).id).toBe(person.userId);
+    expect((await finish()).status).toBe(422);
+  });
+
+  test("its code ends when a clock that was ahead is set back", async () => {
+    server.advance(day);
+    const { finish } = await startHandoff();
+    server.advance(-day);
     expect((await finish()).status).toBe(422);
   });
 

@@ -1,10 +1,11 @@
 import { randomInt } from "node:crypto";
 import { limits, type SignedIn } from "@larder/contract";
-import { and, eq, gt } from "drizzle-orm";
+import { and, eq, not, type SQL } from "drizzle-orm";
 import { only } from "../../db/queries";
 import { signInCodes, users } from "../../db/schema";
 import { refund, spend, type Allowance } from "../../platform/allowances";
 import { day, minute, second, shift } from "../../platform/clock";
+import { isDue } from "../../platform/due";
 import { invalid, unavailable } from "../../platform/errors";
 import { digest, newId } from "../../platform/ids";
 import type { Mail } from "../../platform/mailer";
@@ -23,6 +24,10 @@ export async function countSignInStart(work: Work, address: string): Promise<voi
   const most = work.settings.SIGN_IN_STARTS_PER_MINUTE;
   const refusal = `The limit is ${most} sign-ins a minute from one network. Try again shortly.`;
   await spend(work, { key: `starts:${address}`, most, windowMs: minute, refusal });
+}
+
+export function isCodeExpired(now: string): SQL {
+  return isDue(signInCodes.expiresAt, now, limits.codeMinutes * minute);
 }
 
 function randomDigits(count: number): string {
@@ -77,7 +82,7 @@ export async function signInWithCode(outer: Work, email: string, code: string, a
     const [pending] = await work.db
       .select()
       .from(signInCodes)
-      .where(and(ofEmail, gt(signInCodes.expiresAt, work.now)))
+      .where(and(ofEmail, not(isCodeExpired(work.now))))
       .for("update");
     const fault = await findFault({ pending, email, hash: digest(email, code), address }, work);
     if (fault) {

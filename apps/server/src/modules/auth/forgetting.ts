@@ -6,15 +6,17 @@ import { accountErased, signedOut, type Refusal } from "../../platform/errors";
 import { digest } from "../../platform/ids";
 import { dropSockets, userRoom } from "../../platform/live";
 import type { Work } from "../../platform/work";
+import { isCodeExpired } from "./codes";
 import { idleSince } from "./sessions";
+import { isTicketExpired } from "./tickets";
 
 export const forgetLapsedSignIns: Chore = {
   name: "forget-lapsed-sign-ins",
   everyMs: hour,
   async run({ db, now }) {
     await db.delete(sessions).where(lt(sessions.lastUsedAt, idleSince(now)));
-    await db.delete(signInCodes).where(lt(signInCodes.expiresAt, now));
-    await db.delete(tickets).where(lt(tickets.expiresAt, now));
+    await db.delete(signInCodes).where(isCodeExpired(now));
+    await db.delete(tickets).where(isTicketExpired(now));
   },
 };
 

@@ -51,3 +51,8 @@ export const customerRoutes = defineRoutes({
     response: z.object({ orderId: id.nullable() }),
   },
 });
+
+export type CustomerEvents = {
+  /** A supplier stopped or resumed the orders of the user's company. */
+  "order-stop:changed": (change: { supplierId: string }) => void;
+};

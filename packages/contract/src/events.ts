@@ -1,5 +1,6 @@
 import type { CommentEvents } from "./comments";
 import type { ConversationEvents } from "./conversations";
+import type { CustomerEvents } from "./customers";
 import type { FollowEvents } from "./follows";
 import type { NeedsReplyEvents } from "./needs-reply";
 import type { Notification } from "./notifications";
@@ -12,6 +13,7 @@ import type { ProductEvents } from "./products";
 export type ServerEvents = FollowEvents &
   CommentEvents &
   ConversationEvents &
+  CustomerEvents &
   NeedsReplyEvents &
   PostEvents &
   PriceListEvents &

@@ -2,14 +2,22 @@ import type { Parties } from "@larder/contract";
 import { and, eq, type SQL } from "drizzle-orm";
 import { orderStops } from "../../db/schema";
 import { subquery, type Operand, type Query } from "../../db/subqueries";
+import { emit } from "../../platform/live";
 import type { Work } from "../../platform/work";
+import { memberRooms } from "../companies";
 
-export async function stopOrders({ db }: Work, parties: Parties): Promise<void> {
-  await db.insert(orderStops).values(parties).onConflictDoNothing();
+export async function stopOrders(work: Work, parties: Parties): Promise<void> {
+  await announce(work, await work.db.insert(orderStops).values(parties).onConflictDoNothing().returning());
 }
 
-export async function resumeOrders({ db }: Work, parties: Parties): Promise<void> {
-  await db.delete(orderStops).where(between(parties));
+export async function resumeOrders(work: Work, parties: Parties): Promise<void> {
+  await announce(work, await work.db.delete(orderStops).where(between(parties)).returning());
+}
+
+async function announce(work: Work, changed: Parties[]): Promise<void> {
+  for (const { supplierId, customerId } of changed) {
+    emit(work, await memberRooms(work, [customerId]), "order-stop:changed", { supplierId });
+  }
 }
 
 export async function areOrdersStopped({ db }: Work, parties: Parties): Promise<boolean> {

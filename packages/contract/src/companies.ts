@@ -24,6 +24,17 @@ const timeZone = z
   .overwrite((typed) => knownTimeZone(typed) ?? "")
   .regex(/^[A-Z]/, notATimeZone);
 
+/** "9", "9.30", "1630", "16h" and "4:30 pm" as HH:mm. Anything else stays as typed. */
+function normalizeTime(typed: string): string {
+  const [, hour, minute = "00", half] =
+    /^(\d\d?)(?:[:.,h]?(\d\d)|h)? ?(?:([ap])\.?m\.?)?$/.exec(typed.trim().toLowerCase()) ?? [];
+  if (!hour || (half && Number(hour) > 12)) {
+    return typed;
+  }
+  const hours = half ? (Number(hour) % 12) + (half === "p" ? 12 : 0) : Number(hour);
+  return `${String(hours).padStart(2, "0")}:${minute}`;
+}
+
 /** What a supplier tells its customers about delivery. It is shown, never enforced. */
 export const deliveryTerms = z.object({
   deliveryArea: text(200),
@@ -35,7 +46,7 @@ export const deliveryTerms = z.object({
   /** On the day before delivery, in `timeZone`. */
   cutoffTime: z
     .string()
-    .overwrite((typed) => typed.trim().replace(/[.,h]/, ":").padStart(5, "0"))
+    .overwrite(normalizeTime)
     .regex(/^([01]\d|2[0-3]):[0-5]\d$/, "Enter a time, such as 16:30.")
     .nullable(),
   timeZone,

@@ -30,6 +30,7 @@ const callers = await gatherCallers(market);
 const table = [
   [anyone, "health startSignIn verifyCode finishHandoff passkeySignInOptions verifyPasskey"],
   [users, "getMe updateMe requestDeletion withdrawDeletion createCompany listOwnInvitations startHandoff"],
+  [users, "listRemovals"],
   [users, "newPasskeyOptions addPasskey listPasskeys uploadMedia listNotifications markNotificationRead"],
   [users, "markAllNotificationsRead getNotificationPrefs updateNotificationPrefs"],
   [members, "listMembers listInvitations listProducts listCategories lookUpProducts listOrders getFeed"],

@@ -112,6 +112,7 @@ export const sampleRequests = {
     params: { id: (await side.call(api.invite, newInvitation(market))).id },
   }),
   listOwnInvitations: none,
+  listRemovals: none,
   acceptInvitation: strangersInvitation,
   declineInvitation: strangersInvitation,
 

@@ -61,6 +61,19 @@ describe("companies", () => {
     });
   });
 
+  test("a cut-off is read as people type a time", async () => {
+    const owner = await server.supplier();
+    const times = { "9": "09:00", "930": "09:30", " 1630": "16:30", "16h": "16:00", "16h30": "16:30", "4pm": "16:00", "4.30 P.M.": "16:30", "12am": "00:00", "12 pm": "12:00" }; // prettier-ignore
+    const save = async (cutoffTime) =>
+      (await owner.attempt(api.updateCompany, { params: owner.company, body: { cutoffTime } })).body;
+    for (const [typed, time] of Object.entries(times)) {
+      expect((await save(typed)).cutoffTime, typed).toBe(time);
+    }
+    for (const typed of ["24", "9:3", "16:60", "13am", "noon", ""]) {
+      expect((await save(typed)).fields, typed).toEqual({ cutoffTime: "Enter a time, such as 16:30." });
+    }
+  });
+
   test("no company reads or changes another's profile, members or invitations", async () => {
     const [owner, rival] = [await server.customer(), await server.customer()];
     const { invitation } = await invited(owner);
@@ -204,4 +217,26 @@ describe("roles", () => {
     await server.colleague(owner, "viewer", buyer.email);
     expect(await rolesIn(buyer)).toEqual(["owner", "viewer"]);
   });
+});
+
+test("a removal is listed for 30 days or until the member is back, and leaving is not", async () => {
+  const owner = await server.customer();
+  const [removed, returning, leaving] = [
+    await server.colleague(owner, "buyer"),
+    await server.colleague(owner, "buyer"),
+    await server.colleague(owner, "buyer"),
+  ];
+  const end = (by, member) => by.call(api.endMembership, { params: { id: member.membershipId } });
+  const removals = async ({ email }) =>
+    (await (await server.signIn(email)).call(api.listRemovals)).items.map(({ id }) => id);
+  await Promise.all([end(owner, removed), end(owner, returning), end(leaving, leaving)]);
+  await server.colleague(owner, "viewer", returning.email);
+  expect(await Promise.all([removed, returning, leaving, owner].map(removals))).toEqual([
+    [owner.companyId],
+    [],
+    [],
+    [],
+  ]);
+  server.advance(30 * day);
+  expect(await removals(removed)).toEqual([]);
 });

@@ -3,6 +3,7 @@ const megabyte = 1024 * 1024;
 export const limits = {
   jsonBodyBytes: megabyte,
   pageSize: 100,
+  removalNoticeDays: 30,
   codeMinutes: 10,
   codeTries: 5,
   codeDigits: 6,

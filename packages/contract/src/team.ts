@@ -1,6 +1,7 @@
 import { z } from "zod";
 import { company, companyBrief } from "./companies";
 import { byId, done, email, instant, pageOf, pageQuery } from "./fields";
+import { limits } from "./limits";
 import { person } from "./people";
 import { companyTypes, roles } from "./roles";
 import { defineRoutes } from "./route";
@@ -97,6 +98,13 @@ export const teamRoutes = defineRoutes({
     access: "manageCompany",
     params: byId,
     response: invitation,
+  },
+  listRemovals: {
+    method: "GET",
+    path: "/me/removals",
+    summary: `The companies that removed the caller in the last ${limits.removalNoticeDays} days, latest first`,
+    access: "user",
+    response: z.object({ items: z.array(companyBrief) }),
   },
   listOwnInvitations: {
     method: "GET",

@@ -44,6 +44,8 @@ export const memberships = pgTable(
     role: text({ enum: roles }).notNull(),
     status: text({ enum: ["active", "removed"] }).notNull(),
     joinedAt: instant().notNull(),
+    /** When someone else last ended it. Null for a member who left. */
+    removedAt: instant(),
   },
   (table) => [uniqueIndex().on(table.companyId, table.userId), index().on(table.userId)],
 );

@@ -57,8 +57,9 @@ export async function revokeBeyondRight(
     );
 }
 
-export async function removeMember(work: Work, member: Membership): Promise<void> {
-  await work.db.update(memberships).set({ status: "removed" }).where(eq(memberships.id, member.id));
+export async function removeMember(work: Work, member: Membership, byUserId: string): Promise<void> {
+  const removedAt = byUserId === member.userId ? null : work.now;
+  await work.db.update(memberships).set({ status: "removed", removedAt }).where(eq(memberships.id, member.id));
   await revokeBeyondRight(work, member);
   await withdrawNotifications(work, { userIds: [member.userId], companyId: member.companyId });
   await announceCompanyChange(work, member.companyId, member.userId);
@@ -81,7 +82,7 @@ export async function removeErasedMember(work: Work, companyId: string, userId: 
   } else {
     await work.db.update(companies).set({ closedAt: work.now }).where(eq(companies.id, companyId));
   }
-  await removeMember(work, leaving);
+  await removeMember(work, leaving, userId);
   return !heir;
 }
 

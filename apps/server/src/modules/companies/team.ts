@@ -1,8 +1,9 @@
-import { api, type Member } from "@larder/contract";
-import { and, eq, getTableColumns, sql, type SQL } from "drizzle-orm";
+import { api, limits, type Member } from "@larder/contract";
+import { and, desc, eq, getTableColumns, gt, not, sql, type SQL } from "drizzle-orm";
 import { byTime, toPage } from "../../db/paging";
 import { only } from "../../db/queries";
-import { isActiveMember, memberships, users } from "../../db/schema";
+import { companies, isActiveMember, memberships, users } from "../../db/schema";
+import { day, shift } from "../../platform/clock";
 import { endpoint, ok } from "../../platform/endpoint";
 import { found } from "../../platform/errors";
 import type { Work } from "../../platform/work";
@@ -73,7 +74,18 @@ export const teamEndpoints = [
       requireRightOver(team, call.actor, member.role);
     }
     requireAnotherOwner(team, member);
-    await removeMember(call, member);
+    await removeMember(call, member, call.actor.userId);
     return ok;
+  }),
+
+  endpoint(api.listRemovals, async ({ db, now, actor }) => {
+    const isRecent = gt(memberships.removedAt, shift(now, -limits.removalNoticeDays * day));
+    const items = await db
+      .select({ id: companies.id, name: companies.name, logoUrl: companies.logoUrl })
+      .from(memberships)
+      .innerJoin(companies, eq(companies.id, memberships.companyId))
+      .where(and(eq(memberships.userId, actor.userId), not(isActiveMember), isRecent))
+      .orderBy(desc(memberships.removedAt));
+    return { items };
   }),
 ];

@@ -53,12 +53,34 @@ export function byTime(
   };
 }
 
+const lowestId = "00000000-0000-0000-0000-000000000000";
+
 /** The key below which a newest-first page starts. The first page has one too, so that all share one statement. */
 export function startKey(cursor: string | undefined): [at: string, id: string] {
-  return readCursor(timeKey, cursor) ?? ["infinity", "00000000-0000-0000-0000-000000000000"];
+  return readCursor(timeKey, cursor) ?? ["infinity", lowestId];
 }
 
 /** The condition of a prepared newest-first page. It takes what `startKey` gives as the values `at` and `id`. */
 export function isBelowStart(time: SQLWrapper, id: SQLWrapper): SQL {
   return sql`(${time}, ${id}) < (${sql.placeholder("at")}::timestamptz, ${sql.placeholder("id")}::uuid)`;
+}
+
+/** As `startKey`, for an oldest-first page. */
+export function oldestStartKey(cursor: string | undefined): [at: string, id: string] {
+  return readCursor(timeKey, cursor) ?? ["-infinity", lowestId];
+}
+
+export function isAboveStart(time: SQLWrapper, id: SQLWrapper): SQL {
+  return sql`(${time}, ${id}) > (${sql.placeholder("at")}::timestamptz, ${sql.placeholder("id")}::uuid)`;
+}
+
+const nameKey = z.tuple([z.string(), z.guid()]);
+
+/** As `startKey`, for a page by name. */
+export function nameStartKey(cursor: string | undefined): [name: string, id: string] {
+  return readCursor(nameKey, cursor) ?? ["", lowestId];
+}
+
+export function isAfterNameStart(name: SQLWrapper, id: SQLWrapper): SQL {
+  return sql`(${name}, ${id}) > (${sql.placeholder("name")}, ${sql.placeholder("id")}::uuid)`;
 }

@@ -35,6 +35,19 @@ export function prepared<Result>(
   };
 }
 
+/** For a query whose text depends on a few choices, such as its filters. Each choice is `prepared` when first made. */
+export function preparedVariants<Variant extends object, Result>(
+  build: (db: Db, variant: Variant) => ReturnType<Parameters<typeof prepared<Result>>[0]>,
+): (db: Db, variant: Variant, values: Record<string, unknown>) => Promise<Result> {
+  const queries = new Map<string, ReturnType<typeof prepared<Result>>>();
+  return (db, variant, values) => {
+    const key = JSON.stringify(variant);
+    const query = queries.get(key) ?? prepared((handle) => build(handle, variant));
+    queries.set(key, query);
+    return query(db, values);
+  };
+}
+
 /** The SQLSTATE of a failed statement, such as 23505 for a duplicate. */
 export function sqlState(error: unknown): string | undefined {
   return (error as { cause?: { code?: string } } | null)?.cause?.code;

@@ -1,57 +1,61 @@
 import { api, type Page, type Product } from "@larder/contract";
-import { and, eq, sql, type SQL } from "drizzle-orm";
-import { byTime, toPage } from "../../db/paging";
-import { rows } from "../../db/queries";
-import { favorites, toInstant } from "../../db/schema";
+import { and, desc, eq, sql } from "drizzle-orm";
+import { isBelowStart, startKey, toPage } from "../../db/paging";
+import { prepared } from "../../db/queries";
+import { favorites, products } from "../../db/schema";
+import { asTable, scalar, subquery, type Operand, type Query } from "../../db/subqueries";
 import { endpoint, ok, type Call } from "../../platform/endpoint";
 import { isListed } from "../pricing";
 import { loadProduct, loadProducts } from "./load-products";
 
+type DatedProduct = { id: string; at: string };
+type ListCall = Call<typeof api.listFavorites | typeof api.listUsualProducts>;
+
 /** A subquery of the ids of a user's favorites. */
-export function favoriteIds(userId: string): SQL {
-  return sql`select product_id from ${favorites} where user_id = ${userId}`;
+export function favoriteIds(userId: Operand): Query<{ id: string }> {
+  return subquery.select({ id: favorites.productId }).from(favorites).where(eq(favorites.userId, userId));
 }
 
-function marksOf(userId: string): SQL {
-  return sql`select product_id, created_at as at from favorites where user_id = ${userId}`;
+/** A subquery of a user's favorites, and when each was marked. */
+export function favoriteMarks(userId: Operand): Query<DatedProduct> {
+  return subquery
+    .select({ id: favorites.productId, at: favorites.createdAt })
+    .from(favorites)
+    .where(eq(favorites.userId, userId));
 }
 
-/** Pages the listed products among `source`, which selects `product_id` and `at`. */
-async function latestFirst(
-  { db, now, actor, query }: Call<typeof api.listFavorites | typeof api.listUsualProducts>,
-  source: SQL,
-): Promise<Page<Product>> {
-  const { after, order } = byTime("newest", [sql`at`, sql`product_id`], query.cursor);
-  const latest = await rows<{ id: string; at: string }>(
-    db,
-    sql`select product_id as id, at
-        from (select * from (${source}) as source where ${after ?? sql`true`} order by ${sql.join(order, sql`, `)}) as latest
-        where (select ${isListed} from products where id = product_id)
-        order by ${sql.join(order, sql`, `)} limit ${query.limit + 1}`,
-  );
-  const page = toPage(latest, query.limit, ({ id, at }) => [toInstant(at), id]);
-  return {
-    ...page,
-    items: await loadProducts(
-      { db, now },
-      actor,
-      page.items.map(({ id }) => id),
-    ),
+/** Pages the listed products among `source`, which may use the actor's `userId` and `companyId` as placeholders. */
+export function preparedLatestProducts(source: Query<DatedProduct>): (call: ListCall) => Promise<Page<Product>> {
+  const latestListed = prepared((db) => {
+    const dated = asTable(source, "dated");
+    // Sorted first, so that products are looked up only until the page is full.
+    const sorted = asTable(
+      subquery
+        .select({ id: dated.id, at: dated.at })
+        .from(dated.table)
+        .where(isBelowStart(dated.at, dated.id))
+        .orderBy(desc(dated.at), desc(dated.id)),
+      "sorted",
+    );
+    return db
+      .select({ id: sorted.id, at: sorted.at })
+      .from(sorted.table)
+      .where(scalar(subquery.select({ isListed }).from(products).where(eq(products.id, sorted.id))))
+      .orderBy(desc(sorted.at), desc(sorted.id))
+      .limit(sql.placeholder("limit"));
+  });
+  return async (call) => {
+    const { db, actor, query } = call;
+    const [at, id] = startKey(query.cursor);
+    const latest = await latestListed(db, { ...actor, at, id, limit: query.limit + 1 });
+    const page = toPage(latest, query.limit, (row) => [row.at, row.id]);
+    const ids = page.items.map((row) => row.id);
+    return { ...page, items: await loadProducts(call, actor, ids) };
   };
 }
 
 export const favoriteEndpoints = [
-  endpoint(api.listFavorites, (call) => latestFirst(call, marksOf(call.actor.userId))),
-
-  endpoint(api.listUsualProducts, (call) =>
-    latestFirst(
-      call,
-      sql`select product_id, max(at) as at from (
-            ${marksOf(call.actor.userId)}
-            union all select product_id, last_ordered_at from purchases where customer_id = ${call.actor.companyId}
-          ) as usual group by product_id`,
-    ),
-  ),
+  endpoint(api.listFavorites, preparedLatestProducts(favoriteMarks(sql.placeholder("userId")))),
 
   endpoint(api.addFavorite, async ({ db, now, actor, params }) => {
     const { id } = await loadProduct({ db, now }, actor, params.productId);

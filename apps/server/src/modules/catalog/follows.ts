@@ -1,6 +1,7 @@
 import { api, type Page } from "@larder/contract";
-import { and, eq } from "drizzle-orm";
-import { byTime, toPage } from "../../db/paging";
+import { and, count, desc, eq, sql } from "drizzle-orm";
+import { byTime, isBelowStart, startKey, toPage } from "../../db/paging";
+import { only, prepared } from "../../db/queries";
 import { companies, follows } from "../../db/schema";
 import { subquery, type Operand, type Query } from "../../db/subqueries";
 import { endpoint, ok, type Actor } from "../../platform/endpoint";
@@ -12,11 +13,6 @@ import { loadSupplier } from "./suppliers";
 /** A subquery of the ids of the suppliers that a company follows. */
 export function followedSuppliers(companyId: Operand): Query<{ id: string }> {
   return subquery.select({ id: follows.supplierId }).from(follows).where(eq(follows.customerCompanyId, companyId));
-}
-
-/** A subquery of the ids of the companies that follow a supplier. */
-export function followerIds(supplierId: Operand): Query<{ id: string }> {
-  return subquery.select({ id: follows.customerCompanyId }).from(follows).where(eq(follows.supplierId, supplierId));
 }
 
 /** The earliest first, so that a company that follows meanwhile is not passed over. */
@@ -35,6 +31,21 @@ export async function pageOfFollowerIds(
   const page = toPage(fetched, limit, ({ createdAt, id }) => [createdAt, id]);
   return { ...page, items: page.items.map(({ id }) => id) };
 }
+
+const isFollowOfActor = eq(follows.supplierId, sql.placeholder("companyId"));
+
+const followerCount = prepared((db) => db.select({ total: count() }).from(follows).where(isFollowOfActor));
+
+const newestFollowers = prepared((db) => {
+  const { id, name, logoUrl, address } = companies;
+  return db
+    .select({ id, name, logoUrl, address, followedAt: follows.createdAt })
+    .from(follows)
+    .innerJoin(companies, eq(id, follows.customerCompanyId))
+    .where(and(isFollowOfActor, isBelowStart(follows.createdAt, follows.customerCompanyId)))
+    .orderBy(desc(follows.createdAt), desc(follows.customerCompanyId))
+    .limit(sql.placeholder("limit"));
+});
 
 async function announce(work: Work, { companyId }: Actor, supplierId: string, following: boolean): Promise<void> {
   emit(work, await memberRooms(work, [companyId]), "follow:changed", { companyId, supplierId, following });
@@ -62,19 +73,9 @@ export const followEndpoints = [
   }),
 
   endpoint(api.listFollowers, async ({ db, actor, query }) => {
-    const { after, order } = byTime("newest", [follows.createdAt, follows.customerCompanyId], query.cursor);
-    const ofActor = eq(follows.supplierId, actor.companyId);
-    const { id, name, logoUrl, address } = companies;
-    const followers = await db
-      .select({ id, name, logoUrl, address, followedAt: follows.createdAt })
-      .from(follows)
-      .innerJoin(companies, eq(companies.id, follows.customerCompanyId))
-      .where(and(ofActor, after))
-      .orderBy(...order)
-      .limit(query.limit + 1);
-    return {
-      ...toPage(followers, query.limit, (follower) => [follower.followedAt, follower.id]),
-      total: await db.$count(follows, ofActor),
-    };
+    const [at, id] = startKey(query.cursor);
+    const followers = await newestFollowers(db, { ...actor, at, id, limit: query.limit + 1 });
+    const { total } = only(await followerCount(db, actor));
+    return { ...toPage(followers, query.limit, (follower) => [follower.followedAt, follower.id]), total };
   }),
 ];

@@ -10,8 +10,8 @@ import { unlistProducts } from "./unlist-supplier";
 export { announceProducts } from "./announce";
 export { lockCatalog } from "./catalog-lock";
 export { favoritedSince } from "./favorited";
-export { favoriteIds } from "./favorites";
-export { followedSuppliers, followerIds, pageOfFollowerIds } from "./follows";
+export { favoriteIds, favoriteMarks, preparedLatestProducts } from "./favorites";
+export { followedSuppliers, pageOfFollowerIds } from "./follows";
 export { dropFollows, forgetFavoritesAndMutes } from "./forgetting";
 export {
   areOwnProducts,

@@ -1,56 +1,69 @@
 import type { api, Page, Received, Supplier } from "@larder/contract";
-import { and, eq, getTableColumns, isNull, sql, type SQL } from "drizzle-orm";
-import { z } from "zod";
+import { and, eq, getTableColumns, inArray, isNotNull, isNull, sql, type SQL } from "drizzle-orm";
 import type { Db } from "../../db/engine";
-import { readCursor, toPage } from "../../db/paging";
-import { anyOf } from "../../db/queries";
-import { companies } from "../../db/schema";
+import { isAfterNameStart, nameStartKey, toPage } from "../../db/paging";
+import { anyOf, prepared, preparedVariants } from "../../db/queries";
+import { companies, follows, mutes, productCounts } from "../../db/schema";
+import { scalar, subquery } from "../../db/subqueries";
 import type { Actor, MemberWork } from "../../platform/endpoint";
 import { found } from "../../platform/errors";
 
-const sortName = sql<string>`lower(companies.name)`;
-const nameKey = z.tuple([z.string(), z.guid()]);
+const sortName = sql<string>`lower(${companies.name})`;
 
-function selectSuppliers(
-  db: Db,
-  { companyId, userId }: Actor,
-  condition: SQL | undefined,
-  limit: number,
-): Promise<(Supplier & { sortName: string })[]> {
+const isFollowOfActor = eq(follows.customerCompanyId, sql.placeholder("companyId"));
+
+function selectSuppliers(db: Db, condition: SQL | undefined) {
+  const listed = subquery
+    .select({ listed: productCounts.listed })
+    .from(productCounts)
+    .where(eq(productCounts.supplierId, companies.id));
+  const follow = subquery
+    .select({ id: follows.supplierId })
+    .from(follows)
+    .where(and(isFollowOfActor, eq(follows.supplierId, companies.id)));
+  const mute = subquery
+    .select({ id: mutes.supplierId })
+    .from(mutes)
+    .where(and(eq(mutes.userId, sql.placeholder("userId")), eq(mutes.supplierId, companies.id)));
   return db
     .select({
       ...getTableColumns(companies),
       sortName,
-      productCount: sql<number>`coalesce((select listed from product_counts where supplier_id = companies.id), 0)`,
-      following: sql<boolean>`exists(select from follows
-        where customer_company_id = ${companyId} and supplier_id = companies.id)`,
-      muted: sql<boolean>`exists(select from mutes where user_id = ${userId} and supplier_id = companies.id)`,
+      productCount: sql<number>`coalesce(${listed}, 0)`,
+      following: isNotNull(scalar(follow)).mapWith(Boolean),
+      muted: isNotNull(scalar(mute)).mapWith(Boolean),
     })
     .from(companies)
-    .where(and(sql`${companies.type} = 'supplier'`, isNull(companies.closedAt), condition))
-    .orderBy(sortName, companies.id)
-    .limit(limit);
+    .where(and(sql`${companies.type} = 'supplier'`, isNull(companies.closedAt), condition));
 }
 
+const supplierById = prepared((db) => selectSuppliers(db, eq(companies.id, sql.placeholder("id"))));
+
+/** A supplier sees only itself. */
 export async function loadSupplier(db: Db, actor: Actor, id: string): Promise<Supplier> {
-  const onlyItself = actor.companyType === "supplier" ? eq(companies.id, actor.companyId) : undefined;
-  return found((await selectSuppliers(db, actor, and(eq(companies.id, id), onlyItself), 1))[0], "supplier");
+  const [supplier] = await supplierById(db, { ...actor, id });
+  return found(actor.companyType === "customer" || supplier?.id === actor.companyId ? supplier : undefined, "supplier");
 }
+
+const suppliersByName = preparedVariants((db, only: { followed: boolean; amongIds: boolean }) => {
+  const followedIds = subquery.select({ id: follows.supplierId }).from(follows).where(isFollowOfActor);
+  const condition = and(
+    isAfterNameStart(sortName, companies.id),
+    only.followed ? inArray(companies.id, followedIds) : undefined,
+    only.amongIds ? anyOf(companies.id, sql.placeholder("ids")) : undefined,
+  );
+  return selectSuppliers(db, condition).orderBy(sortName, companies.id).limit(sql.placeholder("limit"));
+});
 
 /** Open suppliers by name: all, or those among some ids. */
 export async function pageOfSuppliers(
   { db, actor }: MemberWork,
-  query: Received<typeof api.listSuppliers, "query">,
+  { cursor, limit, followed }: Received<typeof api.listSuppliers, "query">,
   ids: string[] | undefined,
 ): Promise<Page<Supplier>> {
-  const last = readCursor(nameKey, query.cursor);
-  const condition = and(
-    last && sql`(${sortName}, ${companies.id}) > (${last[0]}, ${last[1]}::uuid)`,
-    query.followed
-      ? sql`${companies.id} in (select supplier_id from follows where customer_company_id = ${actor.companyId})`
-      : undefined,
-    ids && anyOf(companies.id, ids),
-  );
-  const suppliers = ids?.length === 0 ? [] : await selectSuppliers(db, actor, condition, query.limit + 1);
-  return toPage(suppliers, query.limit, (supplier) => [supplier.sortName, supplier.id]);
+  const [name, id] = nameStartKey(cursor);
+  const only = { followed: Boolean(followed), amongIds: ids !== undefined };
+  const values = { ...actor, name, id, ids, limit: limit + 1 };
+  const suppliers = ids?.length === 0 ? [] : await suppliersByName(db, only, values);
+  return toPage(suppliers, limit, (supplier) => [supplier.sortName, supplier.id]);
 }

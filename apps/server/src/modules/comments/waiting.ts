@@ -1,9 +1,10 @@
 import { api, limits, type WaitingCustomer } from "@larder/contract";
-import { and, eq, lte, sql, type SQL } from "drizzle-orm";
+import { and, eq, lte, min, sql } from "drizzle-orm";
 import { alias } from "drizzle-orm/pg-core";
-import { anyOf } from "../../db/queries";
-import { comments, threads, waitingComments } from "../../db/schema";
-import { asTable, constant, subquery } from "../../db/subqueries";
+import { anyOf, only, prepared } from "../../db/queries";
+import { comments, waitingComments } from "../../db/schema";
+import { asTable, constant, scalar, subquery, unnest, type Operand, type Query } from "../../db/subqueries";
+import { groupBy } from "../../platform/collections";
 import { endpoint, ok, type MemberWork } from "../../platform/endpoint";
 import { invalid } from "../../platform/errors";
 import { emit } from "../../platform/live";
@@ -51,22 +52,29 @@ export async function answerPrivately(work: MemberWork, commentId: string, custo
   }
 }
 
-/** Selects `id`, `customer_id` and `waiting_since` of each customer's first waiting comment in each thread. */
-export function waitingThreads(supplierId: string): SQL {
-  return sql`select comment_id as id, customer_id, created_at as waiting_since from ${waitingComments} head
-    where supplier_id = ${supplierId} and position = (select min(position) from ${waitingComments}
-      where thread_id = head.thread_id and customer_id = head.customer_id)`;
+const head = alias(waitingComments, "head");
+const waitsWithHead = and(eq(waitingComments.threadId, head.threadId), eq(waitingComments.customerId, head.customerId));
+
+/** A subquery of each customer's first waiting comment in each thread. */
+export function waitingThreads(supplierId: Operand): Query<{ id: string; customerId: string; waitingSince: string }> {
+  const first = subquery
+    .select({ position: min(waitingComments.position) })
+    .from(waitingComments)
+    .where(waitsWithHead);
+  return subquery
+    .select({ id: head.commentId, customerId: head.customerId, waitingSince: head.createdAt })
+    .from(head)
+    .where(and(eq(head.supplierId, supplierId), eq(head.position, scalar(first))));
 }
 
 type WaitingThread = Pick<Extract<WaitingCustomer, { kind: "comment" }>, "comments" | "post">;
 
 function firstWaiting() {
-  const head = alias(waitingComments, "head");
   const waiting = asTable(
     subquery
       .select({ id: waitingComments.commentId })
       .from(waitingComments)
-      .where(and(eq(waitingComments.threadId, head.threadId), eq(waitingComments.customerId, head.customerId)))
+      .where(waitsWithHead)
       .orderBy(waitingComments.position)
       .limit(constant(limits.waitingShown)),
     "waiting",
@@ -84,28 +92,24 @@ function firstWaiting() {
 
 const waitingFromHeads = preparedComments(firstWaiting());
 
+const postBriefs = prepared((db) => {
+  const post = unnest(sql.placeholder("ids"), "uuid", "wanted_post");
+  return db.select({ id: post.value, brief: postBriefOf(post.value) }).from(post.table);
+});
+
 /** For each id from `waitingThreads`: the first few comments that wait from that customer there, and their post. */
 export async function loadWaitingComments(work: Work, ids: string[]): Promise<Map<string, WaitingThread>> {
+  if (ids.length === 0) {
+    return new Map();
+  }
   const fetched = await waitingFromHeads(work, { ids });
-  const heads = await work.db
-    .select({
-      id: waitingComments.commentId,
-      threadId: threads.id,
-      customerId: waitingComments.customerId,
-      postId: threads.postId,
-      post: postBriefOf(threads.postId),
-    })
-    .from(waitingComments)
-    .innerJoin(threads, eq(threads.id, waitingComments.threadId))
-    .where(anyOf(waitingComments.commentId, ids));
+  const posts = await postBriefs(work.db, { ids: [...new Set(fetched.map((comment) => comment.postId))] });
+  const byAsker = groupBy(fetched, ({ id, parentId, companyId }) => `${parentId ?? id} ${companyId}`);
   return new Map(
-    heads.flatMap(({ id, threadId, customerId, postId, post }) => {
-      const shown = fetched.filter(
-        (comment) => (comment.parentId ?? comment.id) === threadId && comment.companyId === customerId,
-      );
-      return post && shown.length > 0
-        ? [[id, { comments: shown, post: { id: postId, ...describePost(post) } }] as const]
-        : [];
+    [...byAsker.values()].flatMap((shown) => {
+      const { id, postId } = only(shown);
+      const brief = posts.find((post) => post.id === postId)?.brief;
+      return brief ? [[id, { comments: shown, post: { id: postId, ...describePost(brief) } }] as const] : [];
     }),
   );
 }

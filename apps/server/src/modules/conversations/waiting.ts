@@ -1,12 +1,14 @@
 import { api, limits, type Message } from "@larder/contract";
-import { sql, type SQL } from "drizzle-orm";
-import { conversations, messages } from "../../db/schema";
+import { and, eq, isNotNull, sql } from "drizzle-orm";
+import { anyOf, prepared } from "../../db/queries";
+import { conversations, messages, toInstant } from "../../db/schema";
+import { asTable, constant, subquery, type Operand, type Query } from "../../db/subqueries";
 import { endpoint, ok, type Call, type MemberWork } from "../../platform/endpoint";
 import type { Work } from "../../platform/work";
 import { announceNeedsReply } from "../comments";
 import { findContact } from "./contact";
 import { changeConversation, isWrittenAfter, lockConversation, type ConversationRow } from "./parties";
-import { loadMessages } from "./read-messages";
+import { forActor, messageFields, presentMessages } from "./read-messages";
 import { markRead } from "./unread";
 
 /** A locked conversation waits from the customer's first message that is neither answered nor marked done. */
@@ -35,22 +37,45 @@ export async function markAnswered(work: Work, conversation: ConversationRow, th
   }
 }
 
-/** Selects `id`, `customer_id` and `waiting_since`. */
-export function waitingConversations(supplierId: string): SQL {
-  return sql`select customer_id as id, customer_id, waiting_since from ${conversations}
-    where supplier_id = ${supplierId} and waiting_since is not null`;
+/** A subquery of a supplier's waiting conversations, each with its customer's id as its own. */
+export function waitingConversations(
+  supplierId: Operand,
+): Query<{ id: string; customerId: string; waitingSince: string }> {
+  const { customerId } = conversations;
+  const waitingSince = sql`${conversations.waitingSince}`.mapWith(toInstant);
+  return subquery
+    .select({ id: customerId, customerId, waitingSince })
+    .from(conversations)
+    .where(and(eq(conversations.supplierId, supplierId), isNotNull(conversations.waitingSince)));
 }
 
-/** The first few messages that wait from each of these customers. */
-export function loadWaitingMessages(work: MemberWork, customerIds: string[]): Promise<Message[]> {
+const firstWaitingMessages = prepared((db) => {
   const { customerId, supplierId, answeredThrough } = conversations;
-  return loadMessages(
-    work,
-    sql`${messages.id} = any(array(select waiting.id from ${conversations}, lateral (
-        select id from ${messages} where ${isWrittenAfter({ customerId, supplierId }, customerId, answeredThrough)}
-        order by position limit ${limits.waitingShown}) waiting
-      where ${supplierId} = ${work.actor.companyId} and ${customerId} = any(${sql.param(customerIds)})))`,
+  const waiting = asTable(
+    subquery
+      .select({ id: messages.id })
+      .from(messages)
+      .where(isWrittenAfter({ customerId, supplierId }, customerId, answeredThrough))
+      .orderBy(messages.position)
+      .limit(constant(limits.waitingShown)),
+    "waiting",
   );
+  const ids = subquery
+    .select({ id: waiting.id })
+    .from(conversations)
+    .crossJoinLateral(waiting.table)
+    .where(and(eq(supplierId, sql.placeholder("companyId")), anyOf(customerId, sql.placeholder("customerIds"))));
+  return db
+    .select(messageFields)
+    .from(messages)
+    .where(anyOf(messages.id, sql`array${ids}`))
+    .orderBy(messages.position);
+});
+
+/** The first few messages that wait from each of these customers. */
+export async function loadWaitingMessages(work: MemberWork, customerIds: string[]): Promise<Message[]> {
+  const fetched = customerIds.length > 0 ? await firstWaitingMessages(work.db, { ...work.actor, customerIds }) : [];
+  return forActor(work, await presentMessages(work, fetched));
 }
 
 async function mark(

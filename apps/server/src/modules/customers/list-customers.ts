@@ -1,15 +1,11 @@
 import { api } from "@larder/contract";
 import { and, count, eq, sql } from "drizzle-orm";
-import { z } from "zod";
-import { readCursor, toPage } from "../../db/paging";
+import { isAfterNameStart, nameStartKey, toPage } from "../../db/paging";
 import { folded, prepared } from "../../db/queries";
 import { companies, supplierCustomers } from "../../db/schema";
 import { oneRow, scalar, subquery } from "../../db/subqueries";
 import { endpoint } from "../../platform/endpoint";
 import { lastOrderTime } from "../orders";
-
-const nameKey = z.tuple([z.string(), z.guid()]);
-const beforeAll = ["", "00000000-0000-0000-0000-000000000000"];
 
 const { customerId, supplierId, sortName, sources } = supplierCustomers;
 const [givenSupplier, q] = [sql.placeholder("supplierId"), sql.placeholder("q")];
@@ -21,9 +17,7 @@ const customersAfter = prepared((db) => {
   const page = db
     .select({ customerId, sortName, sources })
     .from(supplierCustomers)
-    .where(
-      and(isMatch, sql`(${sortName}, ${customerId}) > (${sql.placeholder("name")}, ${sql.placeholder("id")}::uuid)`),
-    )
+    .where(and(isMatch, isAfterNameStart(sortName, customerId)))
     .orderBy(sortName, customerId)
     .limit(sql.placeholder("limit"))
     .as("page");
@@ -51,7 +45,7 @@ const customersAfter = prepared((db) => {
 });
 
 export const listCustomersEndpoint = endpoint(api.listCustomers, async ({ db, actor, query }) => {
-  const [name, id] = readCursor(nameKey, query.cursor) ?? beforeAll;
+  const [name, id] = nameStartKey(query.cursor);
   const values = { supplierId: actor.companyId, q: query.q ?? "", name, id, limit: query.limit + 1 };
   const customers = (await customersAfter(db, values)).map((customer) => ({
     ...customer,

@@ -1,31 +1,62 @@
 import { api, limits, type CompanyBrief, type WaitingCustomer } from "@larder/contract";
-import { sql, type SQL } from "drizzle-orm";
-import { byTime, toPage } from "../../db/paging";
-import { only, rows } from "../../db/queries";
-import { toInstant } from "../../db/schema";
+import { count, sql, type Placeholder } from "drizzle-orm";
+import { isAboveStart, oldestStartKey, toPage } from "../../db/paging";
+import { only, prepared } from "../../db/queries";
+import { asTable, constant, subquery, type Query } from "../../db/subqueries";
 import { endpoint, type MemberWork, type Module } from "../../platform/endpoint";
 import { loadWaitingComments, waitingThreads } from "../comments";
 import { companyOf } from "../companies";
 import { loadWaitingMessages, waitingConversations } from "../conversations";
 
-type Key = { kind: WaitingCustomer["kind"]; id: string; customer: CompanyBrief; waitingSince: string };
+type Kind = WaitingCustomer["kind"];
+type Waiting = { id: string; customerId: string; waitingSince: string };
+type Key = { kind: Kind; id: string; customer: CompanyBrief; waitingSince: string };
 
-/** Merges the two queues, and reads no more of either than could be needed. */
-function longestWaiting(supplierId: string, limit: number, cursor?: string): SQL {
-  const { after = sql`true`, order } = byTime("oldest", [sql`waiting_since`, sql`id`], cursor);
-  const first = sql`order by ${sql.join(order, sql`, `)} limit ${limit}`;
-  return sql`(select 'conversation' as kind, * from (${waitingConversations(supplierId)}) queue where ${after} ${first})
-    union all (select 'comment', * from (${waitingThreads(supplierId)}) queue where ${after} ${first})
-    ${first}`;
+const supplierId = sql.placeholder("companyId");
+
+/** Reads no more of a queue than could be needed. */
+function longestIn(queue: Query<Waiting>, kind: Kind, from: "first" | "cursor", limit: number | Placeholder) {
+  const { table, ...waiting } = asTable(queue, "queue");
+  return subquery
+    .select({ kind: sql<Kind>`${kind}::text`, ...waiting })
+    .from(table)
+    .where(from === "cursor" ? isAboveStart(waiting.waitingSince, waiting.id) : undefined)
+    .orderBy(waiting.waitingSince, waiting.id)
+    .limit(limit);
 }
+
+function bothQueues(from: "first" | "cursor", limit: number | Placeholder) {
+  const conversations = longestIn(waitingConversations(supplierId), "conversation", from, limit);
+  return asTable(conversations.unionAll(longestIn(waitingThreads(supplierId), "comment", from, limit)), "waiting");
+}
+
+const longestWaiting = prepared((db) => {
+  const limit = sql.placeholder("limit");
+  const { table, kind, id, customerId, waitingSince } = bothQueues("cursor", limit);
+  return db
+    .select({ kind, id, customer: companyOf(customerId), waitingSince })
+    .from(table)
+    .orderBy(waitingSince, id)
+    .limit(limit);
+});
+
+const waitingCount = prepared((db) => {
+  const most = constant(limits.badgeCount);
+  const { table, id } = bothQueues("first", most);
+  return db
+    .select({ waiting: count() })
+    .from(asTable(subquery.select({ id }).from(table).limit(most), "counted").table);
+});
 
 /** One that was answered between the two reads is left out. */
 async function fill(work: MemberWork, keys: Key[]): Promise<WaitingCustomer[]> {
-  function idsOf(kind: Key["kind"]): string[] {
+  function idsOf(kind: Kind): string[] {
     return keys.filter((key) => key.kind === kind).map((key) => key.id);
   }
-  const written = await loadWaitingMessages(work, idsOf("conversation"));
-  const threads = await loadWaitingComments(work, idsOf("comment"));
+  const [written, threads] = await Promise.all([
+    loadWaitingMessages(work, idsOf("conversation")),
+    loadWaitingComments(work, idsOf("comment")),
+  ]);
   return keys.flatMap((key): WaitingCustomer | [] => {
     if (key.kind === "comment") {
       const thread = threads.get(key.id);
@@ -38,20 +69,15 @@ async function fill(work: MemberWork, keys: Key[]): Promise<WaitingCustomer[]> {
 
 const listNeedsReply = endpoint(api.listNeedsReply, async (call) => {
   const { db, actor, query } = call;
-  const fetched = await rows<Key>(
-    db,
-    sql`select kind, id, ${companyOf(sql`waiting.customer_id`)} as customer, waiting_since as "waitingSince"
-      from (${longestWaiting(actor.companyId, query.limit + 1, query.cursor)}) waiting order by waiting_since, id`,
-  );
-  const keys = fetched.map((key) => ({ ...key, waitingSince: toInstant(key.waitingSince) }));
+  const [at, id] = oldestStartKey(query.cursor);
+  const keys = await longestWaiting(db, { ...actor, at, id, limit: query.limit + 1 });
   const page = toPage(keys, query.limit, (key) => [key.waitingSince, key.id]);
-  const { count } = only(
-    await rows<{ count: number }>(
-      db,
-      sql`select count(*) from (${longestWaiting(actor.companyId, limits.badgeCount)}) waiting`,
-    ),
-  );
-  return { ...page, count, items: await fill(call, page.items) };
+  const isWholeQueue = !query.cursor && !page.nextCursor;
+  const [items, waiting] = await Promise.all([
+    fill(call, page.items),
+    isWholeQueue ? keys.length : waitingCount(db, actor).then((counted) => only(counted).waiting),
+  ]);
+  return { ...page, items, count: waiting };
 });
 
 export const needsReplyModule: Module = { endpoints: [listNeedsReply] };

@@ -1,42 +1,42 @@
-import { api, type Offer, type OfferTerms } from "@larder/contract";
-import { anyOf } from "../../db/queries";
-import { companies } from "../../db/schema";
+import { api, type Offer } from "@larder/contract";
+import { desc, sql } from "drizzle-orm";
+import { startKey, toPage } from "../../db/paging";
+import { only, prepared } from "../../db/queries";
+import { asTable } from "../../db/subqueries";
 import { endpoint, type MemberWork } from "../../platform/endpoint";
 import { found } from "../../platform/errors";
 import { followedSuppliers, loadProducts } from "../catalog";
-import { loadOfferTerms, pageOfSpecials, pageOfSupplierOffers } from "../pricing";
+import { loadSupplierOffer, pageOfSupplierOffers, specialsOf, type SupplierOffer } from "../pricing";
 
-/** Adds the product and the customer to a supplier's own offers. */
-async function present(work: MemberWork, offers: OfferTerms[]): Promise<Offer[]> {
-  const productIds = offers.map((offer) => offer.productId);
-  const customerIds = offers.flatMap((offer) => offer.customerId ?? []);
-  const products = await loadProducts(work, work.actor, productIds);
-  const { id, name, logoUrl } = companies;
-  const customers = await work.db.select({ id, name, logoUrl }).from(companies).where(anyOf(id, customerIds));
-  return offers.map((offer) => ({
-    ...offer,
-    product: found(
-      products.find((product) => product.id === offer.productId),
-      "product",
-    ),
-    customer: customers.find((customer) => customer.id === offer.customerId) ?? null,
-  }));
+async function withProduct(work: MemberWork, offers: SupplierOffer[]): Promise<Offer[]> {
+  const ids = [...new Set(offers.map((offer) => offer.productId))];
+  const products = new Map((await loadProducts(work, work.actor, ids)).map((product) => [product.id, product]));
+  return offers.map((offer) => ({ ...offer, product: found(products.get(offer.productId), "product") }));
 }
 
 export async function loadOffer(work: MemberWork, id: string): Promise<Offer> {
-  const terms = await loadOfferTerms(work, [id]);
-  return found((await present(work, [...terms.values()]))[0], "offer");
+  return only(await withProduct(work, [await loadSupplierOffer(work, id)]));
 }
+
+const newestSpecials = prepared((db) => {
+  const limit = sql.placeholder("limit");
+  const followed = followedSuppliers(sql.placeholder("companyId"));
+  const { table, ...special } = asTable(specialsOf(followed, sql.placeholder("now"), limit), "followed_special");
+  return db.select(special).from(table).orderBy(desc(special.createdAt), desc(special.id)).limit(limit);
+});
 
 export const offerListEndpoints = [
   endpoint(api.listOffers, async (call) => {
     const page = await pageOfSupplierOffers(call, call.actor.companyId, call.query);
-    return { ...page, items: await present(call, page.items) };
+    return { ...page, items: await withProduct(call, page.items) };
   }),
 
   endpoint(api.listSpecials, async (call) => {
-    const page = await pageOfSpecials(call, followedSuppliers(call.actor.companyId).getSQL(), call.query);
+    const { db, now, actor, query } = call;
+    const [at, id] = startKey(query.cursor);
+    const specials = await newestSpecials(db, { ...actor, now, at, id, limit: query.limit + 1 });
+    const page = toPage(specials, query.limit, (special) => [special.createdAt, special.id]);
     const ids = page.items.map(({ productId }) => productId);
-    return { ...page, items: await loadProducts(call, call.actor, ids) };
+    return { ...page, items: await loadProducts(call, actor, ids) };
   }),
 ];

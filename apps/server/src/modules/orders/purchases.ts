@@ -1,36 +1,64 @@
 import type { Order, OrderLine } from "@larder/contract";
-import { and, eq, sql, type SQL } from "drizzle-orm";
-import { anyOf } from "../../db/queries";
+import { and, asc, between, desc, eq, gt, ne, sql, type SQL } from "drizzle-orm";
+import { anyOf, prepared } from "../../db/queries";
 import { orderLines, orders, purchases } from "../../db/schema";
+import { constant, scalar, subquery, unnest, type Operand, type Query } from "../../db/subqueries";
 import type { Work } from "../../platform/work";
 
 // Every writer takes a customer's rows in the order of their product ids, so none can deadlock with another.
 
-export async function addPurchases({ db }: Work, { customerId, createdAt, lines }: Order): Promise<void> {
-  const productIds = sql.param(lines.map((line) => line.productId).sort());
-  await db
+const countPurchases = prepared((db) => {
+  const bought = unnest(sql.placeholder("productIds"), "uuid", "bought");
+  const at = sql<string>`${sql.placeholder("createdAt")}::timestamptz`;
+  return db
     .insert(purchases)
     .select(
-      sql`select ${customerId}::uuid, unnest(${productIds}::uuid[]), 1, ${createdAt}::timestamptz, ${createdAt}::timestamptz`,
+      subquery
+        .select({
+          customerId: sql`${sql.placeholder("customerId")}::uuid`.as("customer"),
+          productId: bought.value.as("product"),
+          orderCount: sql`1`.as("times"),
+          firstOrderedAt: at.as("first"),
+          lastOrderedAt: at.as("last"),
+        })
+        .from(bought.table),
     )
     .onConflictDoUpdate({
       target: [purchases.customerId, purchases.productId],
       set: {
         orderCount: sql`${purchases.orderCount} + 1`,
-        firstOrderedAt: sql`least(${purchases.firstOrderedAt}, ${createdAt})`,
-        lastOrderedAt: sql`greatest(${purchases.lastOrderedAt}, ${createdAt})`,
+        firstOrderedAt: sql`least(${purchases.firstOrderedAt}, ${at})`,
+        lastOrderedAt: sql`greatest(${purchases.lastOrderedAt}, ${at})`,
       },
     });
+});
+
+export async function addPurchases({ db }: Work, { customerId, createdAt, lines }: Order): Promise<void> {
+  await countPurchases(db, { customerId, createdAt, productIds: lines.map((line) => line.productId).sort() });
 }
 
 /** The time of the first or last standing order that holds a purchase's product. */
-function standingOrderTime(supplierId: string, direction: SQL): SQL {
-  return sql`(
-    select o.created_at from ${orders} o
-    where o.customer_id = ${purchases.customerId} and o.supplier_id = ${supplierId} and o.stage <> 'cancelled'
-      and o.created_at between ${purchases.firstOrderedAt} and ${purchases.lastOrderedAt}
-      and (select l.quantity > 0 from ${orderLines} l where l.order_id = o.id and l.product_id = ${purchases.productId})
-    order by o.created_at ${direction} limit 1)`;
+function standingOrderTime(supplierId: string, direction: typeof asc): SQL<string> {
+  const holdsProduct = subquery
+    .select({ holds: gt(orderLines.quantity, 0) })
+    .from(orderLines)
+    .where(and(eq(orderLines.orderId, orders.id), eq(orderLines.productId, purchases.productId)));
+  return scalar(
+    subquery
+      .select({ at: orders.createdAt })
+      .from(orders)
+      .where(
+        and(
+          eq(orders.customerId, purchases.customerId),
+          eq(orders.supplierId, supplierId),
+          ne(orders.stage, "cancelled"),
+          between(orders.createdAt, purchases.firstOrderedAt, purchases.lastOrderedAt),
+          scalar(holdsProduct),
+        ),
+      )
+      .orderBy(direction(orders.createdAt))
+      .limit(constant(1)),
+  );
 }
 
 /** Takes back lines that have just been cancelled, rejected or cut to none. */
@@ -51,13 +79,13 @@ export async function removePurchases({ db }: Work, order: Order, lines: OrderLi
     .update(purchases)
     .set({
       orderCount: sql`${orderCount} - 1`,
-      firstOrderedAt: sql`case when ${firstOrderedAt} = ${createdAt} then ${standingOrderTime(supplierId, sql`asc`)} else ${firstOrderedAt} end`,
-      lastOrderedAt: sql`case when ${lastOrderedAt} = ${createdAt} then ${standingOrderTime(supplierId, sql`desc`)} else ${lastOrderedAt} end`,
+      firstOrderedAt: sql`case when ${firstOrderedAt} = ${createdAt} then ${standingOrderTime(supplierId, asc)} else ${firstOrderedAt} end`,
+      lastOrderedAt: sql`case when ${lastOrderedAt} = ${createdAt} then ${standingOrderTime(supplierId, desc)} else ${lastOrderedAt} end`,
     })
     .where(ofOrder);
 }
 
 /** A subquery of the ids of the products that a customer has ordered. */
-export function purchasedIds(customerId: string): SQL {
-  return sql`select product_id from purchases where customer_id = ${customerId}`;
+export function purchasedIds(customerId: Operand): Query<{ id: string }> {
+  return subquery.select({ id: purchases.productId }).from(purchases).where(eq(purchases.customerId, customerId));
 }

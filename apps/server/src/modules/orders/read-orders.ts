@@ -4,15 +4,15 @@ import {
   orderStatuses,
   unshippedStatuses,
   type Order,
-  type OrderEvent,
   type OrderFilter,
   type OrderLine,
 } from "@larder/contract";
-import { and, eq, getTableColumns, or, sql, type SQL } from "drizzle-orm";
+import { and, count, desc, eq, getTableColumns, or, sql, type SQL } from "drizzle-orm";
 import { alias } from "drizzle-orm/pg-core";
-import { byTime, toPage } from "../../db/paging";
-import { anyOf, prepared } from "../../db/queries";
+import { isBelowStart, startKey, toPage } from "../../db/paging";
+import { anyOf, prepared, preparedVariants } from "../../db/queries";
 import { companies, orderEvents, orderLines, orders, products, toInstant } from "../../db/schema";
+import { jsonArray, jsonObject, scalar, subquery } from "../../db/subqueries";
 import { endpoint } from "../../platform/endpoint";
 import { found } from "../../platform/errors";
 import type { Work } from "../../platform/work";
@@ -24,13 +24,17 @@ const { customer, supplier } = parties;
 type Side = keyof typeof parties;
 
 function briefColumns(side: Side) {
-  return { id: parties[side].id, name: orders[`${side}Name`], logoUrl: parties[side].logoUrl };
+  const id = orders[`${side}Id`];
+  const logoUrl = scalar(subquery.select({ url: companies.logoUrl }).from(companies).where(eq(companies.id, id)));
+  return { id, name: orders[`${side}Name`], logoUrl };
 }
 
 function contactColumns(side: Side) {
-  const { phone, closedAt } = parties[side];
+  const { id, logoUrl, phone, closedAt } = parties[side];
   return {
-    ...briefColumns(side),
+    id,
+    name: orders[`${side}Name`],
+    logoUrl,
     address: orders[`${side}Address`],
     vatNumber: orders[`${side}VatNumber`],
     phone,
@@ -39,13 +43,35 @@ function contactColumns(side: Side) {
 }
 
 const isUnshipped = anyOf(orders.status, unshippedStatuses);
+const isLineOfOrder = eq(orderLines.orderId, orders.id);
 
-/** Of the line `l`. It is read from the product, so switching one off writes to no order. */
-const lineProblem = sql`case when ${isUnshipped} and l.quantity > 0 then
-  (select nullif(${availability}, 'orderable') from ${products} where ${products.id} = l.product_id) end`;
+const productProblem = subquery
+  .select({ problem: sql`nullif(${availability}, 'orderable')` })
+  .from(products)
+  .where(eq(products.id, orderLines.productId));
 
-const problemCount = sql<number>`case when ${isUnshipped} then
-  (select count(${lineProblem})::int from ${orderLines} l where l.order_id = ${orders.id}) else 0 end`;
+/** It is read from the product, so switching one off writes to no order. */
+const lineProblem = sql<
+  OrderLine["problem"]
+>`case when ${isUnshipped} and ${orderLines.quantity} > 0 then ${productProblem} end`;
+
+const problemCount = sql<number>`case when ${isUnshipped}
+  then ${subquery
+    .select({ problems: count(lineProblem) })
+    .from(orderLines)
+    .where(isLineOfOrder)} else 0 end`;
+
+const { position, ...lineColumns } = getTableColumns(orderLines);
+const linesOfOrder = subquery
+  .select({ line: jsonObject({ ...lineColumns, problem: lineProblem }) })
+  .from(orderLines)
+  .where(isLineOfOrder)
+  .orderBy(position);
+
+const eventsOfOrder = subquery
+  .select({ event: jsonObject({ ...getTableColumns(orderEvents), by: personOf(orderEvents.byUserId) }) })
+  .from(orderEvents)
+  .where(eq(orderEvents.orderId, orders.id));
 
 function matching(filter: OrderFilter): SQL | undefined {
   if (filter === "new") {
@@ -67,20 +93,8 @@ const wholeOrder = prepared((db) =>
       ...getTableColumns(orders),
       customer: contactColumns("customer"),
       supplier: contactColumns("supplier"),
-      lines: sql<Omit<OrderLine, "lineTotalCents">[]>`(
-        select json_agg(json_build_object(
-          'id', l.id, 'orderId', l.order_id, 'productId', l.product_id, 'nameSnapshot', l.name_snapshot, 'sku', l.sku,
-          'unit', l.unit, 'packSize', l.pack_size, 'packCount', l.pack_count, 'approximate', l.approximate,
-          'unitPriceCents', l.unit_price_cents, 'quantity', l.quantity, 'orderedQuantity', l.ordered_quantity,
-          'problem', ${lineProblem}
-        ) order by l.position)
-        from ${orderLines} l where l.order_id = ${orders.id})`,
-      events: sql<OrderEvent[]>`(
-        select json_agg(json_build_object(
-          'id', e.id, 'orderId', e.order_id, 'status', e.status, 'byUserId', e.by_user_id, 'at', e.at,
-          'by', ${personOf(sql`e.by_user_id`)}
-        ))
-        from ${orderEvents} e where e.order_id = ${orders.id})`,
+      lines: jsonArray(linesOfOrder),
+      events: jsonArray(eventsOfOrder),
     })
     .from(orders)
     .innerJoin(customer, eq(customer.id, orders.customerId))
@@ -101,25 +115,32 @@ export async function loadOrder({ db }: Work, id: string, companyId: string): Pr
   };
 }
 
+const newestOrders = preparedVariants((db, { side, filter }: { side: Side; filter: OrderFilter }) =>
+  db
+    .select({
+      ...getTableColumns(orders),
+      customer: briefColumns("customer"),
+      supplier: briefColumns("supplier"),
+      problemCount,
+    })
+    .from(orders)
+    .where(
+      and(
+        eq(orders[`${side}Id`], sql.placeholder("companyId")),
+        matching(filter),
+        isBelowStart(orders.createdAt, orders.id),
+      ),
+    )
+    .orderBy(desc(orders.createdAt), desc(orders.id))
+    .limit(sql.placeholder("limit")),
+);
+
 export const readEndpoints = [
   endpoint(api.getOrder, (call) => loadOrder(call, call.params.id, call.actor.companyId)),
 
   endpoint(api.listOrders, async ({ db, actor, query: { filter, cursor, limit } }) => {
-    const { after, order } = byTime("newest", [orders.createdAt, orders.id], cursor);
-    const side = actor.companyType === "customer" ? orders.customerId : orders.supplierId;
-    const fetched = await db
-      .select({
-        ...getTableColumns(orders),
-        customer: briefColumns("customer"),
-        supplier: briefColumns("supplier"),
-        problemCount,
-      })
-      .from(orders)
-      .innerJoin(customer, eq(customer.id, orders.customerId))
-      .innerJoin(supplier, eq(supplier.id, orders.supplierId))
-      .where(and(eq(side, actor.companyId), matching(filter), after))
-      .orderBy(...order)
-      .limit(limit + 1);
+    const [at, id] = startKey(cursor);
+    const fetched = await newestOrders(db, { side: actor.companyType, filter }, { ...actor, at, id, limit: limit + 1 });
     return toPage(fetched, limit, (row) => [row.createdAt, row.id]);
   }),
 ];

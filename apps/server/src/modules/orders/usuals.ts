@@ -1,22 +1,37 @@
 import { api } from "@larder/contract";
-import { and, count, desc, eq, gt, inArray, max, ne, sql } from "drizzle-orm";
+import { and, count, desc, eq, gt, inArray, isNotNull, max, ne, sql } from "drizzle-orm";
 import { z } from "zod";
-import { byTime, cursorInstant, readCursor, toPage } from "../../db/paging";
-import { companies, orderLines, orders, products, purchases } from "../../db/schema";
+import { cursorInstant, isBelowStart, readCursor, startKey, toPage } from "../../db/paging";
+import { prepared } from "../../db/queries";
+import { orderLines, orders, products, purchases } from "../../db/schema";
+import { asTable, constant, scalar, subquery } from "../../db/subqueries";
 import { endpoint } from "../../platform/endpoint";
-import { loadProducts } from "../catalog";
+import { favoriteMarks, loadProducts, preparedLatestProducts } from "../catalog";
+import { companyOf } from "../companies";
 import { isListed } from "../pricing";
 
 /** Regularity is judged on this many of the latest orders, so that last season's staples give way. */
 const RECENT_ORDERS = 20;
 
 const usualKey = z.tuple([z.int32(), z.int32(), cursorInstant, z.guid()]);
+const aboveAll = [2 ** 31 - 1, 0, ...startKey(undefined)];
 
-const listUsuals = endpoint(api.listUsuals, async (call) => {
-  const { db, actor, params, query } = call;
+const givenCustomer = sql.placeholder("companyId");
+const isOwnPurchase = eq(purchases.customerId, givenCustomer);
+
+/** Null once the product is unlisted. As a join, the planner would rather read every product. */
+const supplierOfPurchase = scalar(
+  subquery
+    .select({ id: products.supplierId })
+    .from(products)
+    .where(and(eq(products.id, purchases.productId), isListed)),
+);
+
+const rankedUsuals = prepared((db) => {
+  const supplierId = sql.placeholder("supplierId");
   const isStandingOrder = and(
-    eq(orders.customerId, actor.companyId),
-    eq(orders.supplierId, params.id),
+    eq(orders.customerId, givenCustomer),
+    eq(orders.supplierId, supplierId),
     ne(orders.stage, "cancelled"),
   );
   const latestFirst = [desc(orders.createdAt), desc(orders.id)];
@@ -25,7 +40,7 @@ const listUsuals = endpoint(api.listUsuals, async (call) => {
     .from(orders)
     .where(isStandingOrder)
     .orderBy(...latestFirst)
-    .limit(RECENT_ORDERS);
+    .limit(constant(RECENT_ORDERS));
   const recent = db
     .select({ productId: orderLines.productId, times: count().as("times") })
     .from(orderLines)
@@ -39,28 +54,26 @@ const listUsuals = endpoint(api.listUsuals, async (call) => {
     .innerJoin(orderLines, and(eq(orderLines.orderId, orders.id), eq(orderLines.productId, purchases.productId)))
     .where(and(isStandingOrder, eq(orders.createdAt, purchases.lastOrderedAt)))
     .orderBy(...latestFirst)
-    .limit(1);
+    .limit(constant(1));
 
   const { productId, orderCount, lastOrderedAt } = purchases;
   const recentCount = sql<number>`coalesce(${recent.times}, 0)`;
   const rank = [recentCount, orderCount, lastOrderedAt, productId];
-  const last = readCursor(usualKey, query.cursor);
-  const ranked = await db
-    .select({ productId, recentCount, orderCount, lastOrderedAt, lastQuantity: sql<number>`${lastQuantity}` })
+  const start = ["recentCount", "orderCount", "at", "id"].map((name) => sql.placeholder(name));
+  return db
+    .select({ productId, recentCount, orderCount, lastOrderedAt, lastQuantity: scalar(lastQuantity) })
     .from(purchases)
-    .innerJoin(products, eq(products.id, productId))
     .leftJoin(recent, eq(recent.productId, productId))
-    .where(
-      and(
-        eq(purchases.customerId, actor.companyId),
-        eq(products.supplierId, params.id),
-        isListed,
-        last && sql`${rank} < ${last}`,
-      ),
-    )
+    .where(and(isOwnPurchase, eq(supplierOfPurchase, supplierId), sql`${rank} < ${start}`))
     .orderBy(...rank.map((part) => desc(part)))
-    .limit(query.limit + 1);
+    .limit(sql.placeholder("limit"));
+});
 
+const listUsuals = endpoint(api.listUsuals, async (call) => {
+  const { db, actor, params, query } = call;
+  const [recentCount, orderCount, at, id] = readCursor(usualKey, query.cursor) ?? aboveAll;
+  const start = { recentCount, orderCount, at, id };
+  const ranked = await rankedUsuals(db, { ...actor, ...start, supplierId: params.id, limit: query.limit + 1 });
   const page = toPage(ranked, query.limit, (row) => [
     row.recentCount,
     row.orderCount,
@@ -78,21 +91,49 @@ const listUsuals = endpoint(api.listUsuals, async (call) => {
   };
 });
 
+const latestSuppliers = prepared((db) => {
+  const bought = asTable(
+    subquery
+      .select({ supplierId: supplierOfPurchase, at: purchases.lastOrderedAt })
+      .from(purchases)
+      .where(isOwnPurchase)
+      .offset(constant(0)),
+    "bought",
+  );
+  const lastOrderedAt = sql`${max(bought.at)}`.mapWith(purchases.lastOrderedAt);
+  return db
+    .select({ supplier: companyOf(bought.supplierId), usualCount: count(), lastOrderedAt })
+    .from(bought.table)
+    .where(isNotNull(bought.supplierId))
+    .groupBy(bought.supplierId)
+    .having(isBelowStart(lastOrderedAt, bought.supplierId))
+    .orderBy(desc(lastOrderedAt), desc(bought.supplierId))
+    .limit(sql.placeholder("limit"));
+});
+
 const listUsualSuppliers = endpoint(api.listUsualSuppliers, async ({ db, actor, query }) => {
-  const { id, name, logoUrl } = companies;
-  const lastOrderedAt = sql`${max(purchases.lastOrderedAt)}`.mapWith(purchases.lastOrderedAt);
-  const { after, order } = byTime("newest", [lastOrderedAt, id], query.cursor);
-  const suppliers = await db
-    .select({ id, name, logoUrl, usualCount: count(), lastOrderedAt })
-    .from(purchases)
-    .innerJoin(products, eq(products.id, purchases.productId))
-    .innerJoin(companies, eq(id, products.supplierId))
-    .where(and(eq(purchases.customerId, actor.companyId), isListed))
-    .groupBy(id)
-    .having(after)
-    .orderBy(...order)
-    .limit(query.limit + 1);
+  const [at, id] = startKey(query.cursor);
+  const fetched = await latestSuppliers(db, { ...actor, at, id, limit: query.limit + 1 });
+  const suppliers = fetched.map(({ supplier, ...figures }) => ({ ...supplier, ...figures }));
   return toPage(suppliers, query.limit, (supplier) => [supplier.lastOrderedAt, supplier.id]);
 });
 
-export const usualEndpoints = [listUsuals, listUsualSuppliers];
+function markedOrOrdered() {
+  const marked = asTable(favoriteMarks(sql.placeholder("userId")), "marked");
+  const used = asTable(
+    subquery
+      .select({ id: purchases.productId, at: purchases.lastOrderedAt })
+      .from(purchases)
+      .where(isOwnPurchase)
+      .unionAll(subquery.select({ id: marked.id, at: marked.at }).from(marked.table)),
+    "used",
+  );
+  return subquery
+    .select({ id: used.id, at: sql`${max(used.at)}`.mapWith(purchases.lastOrderedAt) })
+    .from(used.table)
+    .groupBy(used.id);
+}
+
+const listUsualProducts = endpoint(api.listUsualProducts, preparedLatestProducts(markedOrOrdered()));
+
+export const usualEndpoints = [listUsuals, listUsualSuppliers, listUsualProducts];

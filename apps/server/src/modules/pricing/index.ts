@@ -1,7 +1,15 @@
 export { availability, isListed, isOrderable } from "./availability";
 export { bestOffer, type OfferRow } from "./best-offer";
 export { offersFor, priceFor, quoteProducts, type Priced, type Quote } from "./prices";
-export { countOffers, loadOfferRows, loadOfferTerms, pageOfSpecials, pageOfSupplierOffers } from "./read-offers";
+export {
+  countOffers,
+  loadOfferRows,
+  loadOfferTerms,
+  loadSupplierOffer,
+  pageOfSupplierOffers,
+  type SupplierOffer,
+} from "./read-offers";
+export { specialsOf } from "./read-specials";
 export {
   addOffer,
   endExpiredOffers,

@@ -15,8 +15,8 @@ function list(ids: SQL): SQL {
 }
 
 async function loadHistory(db: Db, userId: string, companyId: string): Promise<History> {
-  const selected = sql`select ${list(purchasedIds(companyId))} as "orderedIds",
-    ${list(favoriteIds(userId))} as "favoriteIds", ${list(followedSuppliers(companyId).getSQL())} as "followedIds"`;
+  const selected = sql`select ${list(purchasedIds(companyId).getSQL())} as "orderedIds",
+    ${list(favoriteIds(userId).getSQL())} as "favoriteIds", ${list(followedSuppliers(companyId).getSQL())} as "followedIds"`;
   return only(await rows<History>(db, selected));
 }
 

@@ -32,7 +32,7 @@ export const offers = pgTable(
       .where(notEnded),
     index("offers_by_supplier").on(table.supplierId, table.createdAt, table.id).where(notEnded),
     index("specials_by_supplier")
-      .on(table.supplierId, table.createdAt)
+      .on(table.supplierId, table.createdAt, table.id)
       .where(sql`${notEnded} and customer_id is null`),
     index("offers_by_customer")
       .on(table.customerId, table.supplierId)

@@ -45,12 +45,19 @@ export async function loadSupplier(db: Db, actor: Actor, id: string): Promise<Su
   return found(actor.companyType === "customer" || supplier?.id === actor.companyId ? supplier : undefined, "supplier");
 }
 
-const suppliersByName = preparedVariants((db, only: { followed: boolean; amongIds: boolean }) => {
+/** Up to this many are looked up and sorted. Among more, a page is sooner filled by reading all suppliers in order. */
+const fewIds = 100;
+
+const isAmongIds = anyOf(companies.id, sql.placeholder("ids"));
+// `is true` keeps the planner off the primary key.
+const among = { all: undefined, few: isAmongIds, many: sql`(${isAmongIds}) is true` };
+
+const suppliersByName = preparedVariants((db, only: { followed: boolean; ids: keyof typeof among }) => {
   const followedIds = subquery.select({ id: follows.supplierId }).from(follows).where(isFollowOfActor);
   const condition = and(
     isAfterNameStart(sortName, companies.id),
     only.followed ? inArray(companies.id, followedIds) : undefined,
-    only.amongIds ? anyOf(companies.id, sql.placeholder("ids")) : undefined,
+    among[only.ids],
   );
   return selectSuppliers(db, condition).orderBy(sortName, companies.id).limit(sql.placeholder("limit"));
 });
@@ -62,7 +69,7 @@ export async function pageOfSuppliers(
   ids: string[] | undefined,
 ): Promise<Page<Supplier>> {
   const [name, id] = nameStartKey(cursor);
-  const only = { followed: Boolean(followed), amongIds: ids !== undefined };
+  const only = { followed: Boolean(followed), ids: !ids ? "all" : ids.length > fewIds ? "many" : "few" } as const;
   const values = { ...actor, name, id, ids, limit: limit + 1 };
   const suppliers = ids?.length === 0 ? [] : await suppliersByName(db, only, values);
   return toPage(suppliers, limit, (supplier) => [supplier.sortName, supplier.id]);

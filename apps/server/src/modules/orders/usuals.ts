@@ -57,13 +57,16 @@ const rankedUsuals = prepared((db) => {
     .limit(constant(1));
 
   const { productId, orderCount, lastOrderedAt } = purchases;
-  const recentCount = sql<number>`coalesce(${recent.times}, 0)`;
+  // Looked up in an object that is built once. Joined, the counts may be made again for each purchase.
+  const timesById = subquery
+    .select({ times: sql`jsonb_object_agg(${recent.productId}, ${recent.times})` })
+    .from(recent);
+  const recentCount = sql<number>`coalesce((${timesById} -> ${productId}::text)::int, 0)`;
   const rank = [recentCount, orderCount, lastOrderedAt, productId];
   const start = ["recentCount", "orderCount", "at", "id"].map((name) => sql.placeholder(name));
   return db
     .select({ productId, recentCount, orderCount, lastOrderedAt, lastQuantity: scalar(lastQuantity) })
     .from(purchases)
-    .leftJoin(recent, eq(recent.productId, productId))
     .where(and(isOwnPurchase, eq(supplierOfPurchase, supplierId), sql`${rank} < ${start}`))
     .orderBy(...rank.map((part) => desc(part)))
     .limit(sql.placeholder("limit"));

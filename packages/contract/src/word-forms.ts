@@ -60,8 +60,8 @@ const unrelated = new Set(
 export function wordForms(word: string, language?: Language): string[] {
   const forms = new Set([word, irregular.get(word) ?? word]);
   function swap(from: string, to: string, stem: RegExp): void {
-    const start = word.slice(0, word.length - from.length);
-    if (word.endsWith(from) && stem.test(start) && !unrelated.has(`${word} ${start}${to}`)) {
+    const start = word.endsWith(from) ? word.slice(0, word.length - from.length) : "";
+    if (start && stem.test(start) && !unrelated.has(`${word} ${start}${to}`)) {
       forms.add(start + to);
     }
   }

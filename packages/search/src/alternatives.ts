@@ -10,7 +10,7 @@ import { blankMarks, MarksOf } from "./query/matching";
 import { keepClaimed } from "./query/interpret";
 import { Field, fieldOf, prominenceIn, slotOf } from "./store/postings";
 import { Flag } from "./store/flags";
-import { IntList } from "./store/int-list";
+import { intList, type IntList } from "./store/typed-list";
 import type { ProductIndex } from "./store/product-index";
 
 /** Product ids, the closest first. */
@@ -41,7 +41,7 @@ function wordsOf({ tokens, claims }: NameReading): string[] {
 
 /** The products that are the same kind of thing, or a near one. */
 function candidatesFor(index: ProductIndex, name: NameReading): Int32Array {
-  const found = new IntList();
+  const found = intList();
   const seen = blankMarks(MarksOf.code, index.size);
   for (const key of name.head ? nearFoods(conceptOf(name.head)).map((food) => food.key) : headWordsOf(name)) {
     index.postings.get(key).forEach((posting) => {

@@ -50,7 +50,7 @@ function letterSum(word: string): number {
 }
 
 /** The words worth weighing. Plain edit distance counts a swap as two edits, so `slips` allows one more. */
-function nearWords(scope: Scope, typed: string, slips: number, mayBeUnfinished: boolean): Set<string> {
+function nearWords(scope: Scope, typed: string, slips: 1 | 2, mayBeUnfinished: boolean): Set<string> {
   const letters = letterSum(typed);
   function isClose(word: string): boolean {
     const isShuffled = word.length === typed.length && word.length >= 5 && letterSum(word) === letters;
@@ -65,7 +65,7 @@ function nearWords(scope: Scope, typed: string, slips: number, mayBeUnfinished: 
   );
 }
 
-function weigh(scope: Scope, typed: string, slips: number, mayBeUnfinished: boolean): Candidate[] {
+function weigh(scope: Scope, typed: string, slips: 1 | 2, mayBeUnfinished: boolean): Candidate[] {
   const forms = wordForms(typed);
   return [...nearWords(scope, typed, slips, mayBeUnfinished)].flatMap((word) => {
     const cost =

@@ -1,5 +1,5 @@
 import { keepMarked } from "../store/flags";
-import { IntList } from "../store/int-list";
+import { intList, type IntList } from "../store/typed-list";
 import { fieldOf, slotOf } from "../store/postings";
 import type { Scope } from "../store/scope";
 import { Closeness, type Term } from "./terms";
@@ -66,7 +66,7 @@ export function matchTerms(scope: Scope, terms: Term[]): Matches {
       markTerm(term, own);
       slots = keepMarked(slots, own);
     } else {
-      const found = new IntList(postingCount(term));
+      const found = intList(postingCount(term));
       markTerm(term, own, found);
       slots = scope.keep(found.view());
     }

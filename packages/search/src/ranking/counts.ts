@@ -42,7 +42,7 @@ function countChoice({ index, request, switched, slots }: Found, choice: Choice)
 
 /** The viewer's own first, then the largest. */
 export function countCategories(found: Found): CategoryCount[] {
-  const own = new Set(found.viewer.ownSlots.map((slot) => found.index.categories.valueAt(slot).key));
+  const own = new Set(found.viewer.ownSlots().map((slot) => found.index.categories.valueAt(slot).key));
   return countChoice(found, "category")
     .map(({ key, name, count }) => ({ key, name: standardNames.get(key) ?? name, count, mine: own.has(key) }))
     .sort((a, b) => Number(b.mine) - Number(a.mine));

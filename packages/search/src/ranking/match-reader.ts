@@ -9,7 +9,7 @@ import { Flag } from "../store/flags";
 import { Field, fieldOf, noPosition, positionOf, prominenceIn, slotOf } from "../store/postings";
 
 import type { Scope } from "../store/scope";
-import type { Match } from "./signals";
+import { relevanceOf, type Match } from "./signals";
 import type { ViewerFacts } from "./viewer";
 
 /** The food that a query asks for. A word alone keeps all its senses, and an unfinished one takes its likeliest. */
@@ -52,6 +52,14 @@ function markClaimWords({ index }: Scope, { tokens, parts }: Query): Uint8Array 
   return marks;
 }
 
+/** The best that a product can be which has one of the words so well, and the food so prominently. */
+function bestMatch(closeness: Closeness, prominence: Prominence | undefined, { categoryFit, hasClaimWords, isInOrder }: Pick<Match, "categoryFit" | "hasClaimWords" | "isInOrder">): Match {
+  return {
+    code: "none", worstCloseness: closeness, inflectedWords: Number(closeness === Closeness.inflected), impliedWords: Number(closeness < Closeness.inflected),
+    hasClaimWords, isInOrder, hasHeadWord: true, prominence, categoryFit, extraFoods: 0, extraWords: 0, wasOrdered: true, isFollowed: true, isInStock: true,
+  };
+}
+
 const codeKinds = ["none", "prefix", "exact"] as const;
 
 /** Gathers what the signals need to know of a product. It fills one object again and again, to spare the collector. */
@@ -79,9 +87,12 @@ export class MatchReader {
   private readonly marks: Uint8Array[];
   private readonly foodCount: number;
   private readonly wordCount: number;
+private readonly columns: { categories: Int32Array; foodCounts: Uint8Array; wordCounts: Uint8Array; flags: Uint8Array };
+/** By how well a product has the first word, and then by prominence. Empty where a code may outrank the words. */
+private readonly highest: Float64Array;
 
   constructor(
-    private readonly scope: Scope,
+    scope: Scope,
     private readonly viewer: ViewerFacts,
     interpretation: Interpretation,
   ) {
@@ -96,21 +107,33 @@ export class MatchReader {
     this.marks = marks;
     this.foodCount = Math.max(1, query.name.foodCount);
     this.wordCount = query.parts.filter(({ size }) => !size).length;
-  }
+const { categories, foodCounts, wordCounts, flags } = scope.index;
+this.columns = { categories: categories.view(), foodCounts: foodCounts.view(), wordCounts: wordCounts.view(), flags: flags.view() };
+const best = { categoryFit: this.categoryFits.reduce((most, fit) => Math.max(most, fit), 0), hasClaimWords: this.claimWords !== undefined, isInOrder: marks.length > 1 };
+const isByWords = marks.length > 0 && codes.exact.length + codes.prefix.length === 0;
+this.highest = new Float64Array(isByWords ? 32 : 0).map((_, at) =>
+  relevanceOf(bestMatch((at >> 2) as Closeness, this.prominences && ((at & 3) as Prominence), best)));
+}
+
+/** What a product cannot score more than. Two bytes tell it, and it spares most matches their reading. */
+highestRelevance(slot: number): number {
+  const closeness = closenessIn(this.marks[0]?.[slot] ?? 0);
+  return this.highest[(closeness << 2) | (this.prominences?.[slot] ?? 0)] ?? Infinity;
+}
 
   read(slot: number): Match {
     const { match, viewer } = this;
-    const { index } = this.scope;
-    this.readWords(slot);
+    const { categories, foodCounts, wordCounts, flags } = this.columns;
+ this.readWords(slot);
     match.code = codeKinds[this.codes[slot] ?? 0] ?? "none";
     match.hasClaimWords = this.claimWords?.[slot] === 1;
     match.prominence = this.prominences && ((this.prominences[slot] ?? Prominence.flavour) as Prominence);
-    match.categoryFit = this.categoryFits[index.categories.numberAt(slot)] ?? 0;
-    match.extraFoods = index.foodCounts.get(slot) - this.foodCount;
-    match.extraWords = index.wordCounts.get(slot) - this.wordCount;
+    match.categoryFit = this.categoryFits[categories[slot] ?? 0] ?? 0;
+ match.extraFoods = (foodCounts[slot] ?? 0) - this.foodCount;
+    match.extraWords = (wordCounts[slot] ?? 0) - this.wordCount;
     match.wasOrdered = viewer.wasOrdered(slot);
     match.isFollowed = viewer.isFollowed(slot);
-    match.isInStock = index.flags.has(slot, Flag.inStock);
+    match.isInStock = ((flags[slot] ?? 0) & Flag.inStock) !== 0;
     return match;
   }
 

@@ -39,8 +39,13 @@ export class PageBuilder {
     );
   }
 
+  /** No product of the first group can still be kept with a higher value than this. */
+  limit(): number {
+    return this.lastGroup === 0 ? this.lastValue : Infinity;
+  }
+
   /** Whether a product with this value could still be kept, if its group were at best this one. */
-  hasRoomFor(group: number, value: number): boolean {
+hasRoomFor(group: number, value: number): boolean {
     return group < this.lastGroup || (group === this.lastGroup && value <= this.lastValue);
   }
 

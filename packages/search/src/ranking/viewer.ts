@@ -20,10 +20,9 @@ export type ViewerFacts = Pick<IndexedViewer<never>, keyof IndexedViewer<never>>
 
 /** What products are to one viewer, by slot, for the length of one search. */
 export class IndexedViewer<Offer extends AudiencedOffer> {
-  /** The slots of what was ordered and of the favorites. */
-  readonly ownSlots: number[] = [];
   private readonly marks: Uint8Array;
   private readonly followed: Uint8Array;
+private readonly suppliers: Int32Array;
   private readonly specials: Map<number, Offer[]> | undefined;
   private readonly agreed: Map<number, Offer[]> | undefined;
 
@@ -33,10 +32,11 @@ export class IndexedViewer<Offer extends AudiencedOffer> {
   ) {
     this.marks = blankMarks(MarksOf.viewer, index.size);
     this.followed = new Uint8Array(index.suppliers.values.length);
-    this.specials = index.offers.get(null);
+    this.suppliers = index.suppliers.view();
+this.specials = index.offers.get(null);
     this.agreed = index.offers.get(viewer.companyId);
-    viewer.orderedIds.forEach((id) => this.markOwn(id, Mark.ordered));
-    viewer.favoriteIds.forEach((id) => this.markOwn(id, Mark.favorite));
+    index.slotsOf(viewer.orderedIds).forEach((slot) => this.mark(slot, Mark.ordered));
+    index.slotsOf(viewer.favoriteIds).forEach((slot) => this.mark(slot, Mark.favorite));
     viewer.followedIds.forEach((id) => (this.followed[index.suppliers.numberOf(id) ?? this.followed.length] = 1));
     this.agreed?.forEach((_, slot) => this.mark(slot, Mark.agreed));
   }
@@ -45,21 +45,14 @@ export class IndexedViewer<Offer extends AudiencedOffer> {
     this.marks[slot] = (this.marks[slot] ?? 0) | mark;
   }
 
-  private markOwn(id: string, mark: number): void {
-    const slot = this.index.slots.get(id);
-    if (slot !== undefined) {
-      this.mark(slot, mark);
-      this.ownSlots.push(slot);
-    }
-  }
+  /** The slots of what was ordered and of the favorites. */
+ownSlots(): number[] { return this.index.slotsOf(this.viewer.orderedIds).concat(this.index.slotsOf(this.viewer.favoriteIds)); }
 
   wasOrdered(slot: number): boolean {
     return ((this.marks[slot] ?? 0) & Mark.ordered) !== 0;
   }
 
-  isFollowed(slot: number): boolean {
-    return this.followed[this.index.suppliers.numberAt(slot)] === 1;
-  }
+  isFollowed(slot: number): boolean { return this.followed[this.suppliers[slot] ?? 0] === 1; }
 
   keepOrdered(slots: Int32Array): Int32Array {
     return keepMarked(slots, this.marks, Mark.ordered);

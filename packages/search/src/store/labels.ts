@@ -1,12 +1,15 @@
-import { IntList } from "./int-list";
+import { intList, } from "./typed-list";
 
 /** A column whose values repeat, such as categories. Each distinct value has a number, and is kept and judged once. */
 export class Labels<Value> {
   readonly values: Value[] = [];
   private readonly numbers = new Map<string, number>();
-  private readonly bySlot = new IntList();
+  private readonly bySlot = intList();
 
-  constructor(private readonly read: (text: string) => Value) {}
+  /** The empty text has the number 0. */
+  constructor(private readonly read: (text: string) => Value) {
+    this.numbers.set("", this.values.push(read("")) - 1);
+  }
 
   /** Gives the next slot this value. */
   push(text: string): void {
@@ -18,7 +21,10 @@ export class Labels<Value> {
     this.bySlot.push(number);
   }
 
-  numberAt(slot: number): number {
+  /** Each slot's number. */
+view(): Int32Array { return this.bySlot.view(); }
+
+numberAt(slot: number): number {
     return this.bySlot.get(slot);
   }
 
@@ -34,24 +40,23 @@ export class Labels<Value> {
   keep(slots: Int32Array, passes: (value: Value) => boolean): Int32Array {
     const passing = new Uint8Array(this.values.length);
     this.values.forEach((value, number) => (passing[number] = Number(passes(value))));
-    const numbers = this.bySlot.view();
+    const numbers = this.view();
     const kept = new Int32Array(slots.length);
     let count = 0;
     for (let at = 0; at < slots.length; at++) {
       const slot = slots[at] ?? 0;
-      kept[count] = slot;
-      count += passing[numbers[slot] ?? 0] ?? 0;
+      if (passing[numbers[slot] ?? 0]) { kept[count++] = slot; }
     }
     return kept.subarray(0, count);
   }
 
-  /** Each value that some of the slots have, and how many do. */
+  /** Each value that some of the slots have, and how many do. The empty text is left out. */
   count(slots: Int32Array): [Value, number][] {
     const counts = new Int32Array(this.values.length);
-    const numbers = this.bySlot.view();
+ const numbers = this.view();
     for (let at = 0; at < slots.length; at++) {
       const number = numbers[slots[at] ?? 0] ?? 0;
-      counts[number] = (counts[number] ?? 0) + 1;
+      if (number !== 0) { counts[number] = (counts[number] ?? 0) + 1; }
     }
     const found: [Value, number][] = [];
     counts.forEach((count, number) => count > 0 && found.push([this.values[number] as Value, count]));

@@ -1,5 +1,5 @@
 import type { Prominence } from "../reading/names";
-import { IntList } from "./int-list";
+import { intList, type IntList } from "./typed-list";
 
 /** Where a product has a key, the best first. */
 export const Field = {
@@ -56,7 +56,7 @@ export class Postings {
       this.lists.set(key, posting);
       this.noteKey(key, this.sharedLists);
     } else if (typeof list === "number") {
-      const longer = new IntList();
+      const longer = intList();
       longer.push(list);
       longer.push(posting);
       this.lists.set(key, longer);
@@ -68,7 +68,7 @@ export class Postings {
   addShared(text: string, posting: number, keysOf: (text: string) => Iterable<string>): void {
     let list = this.listsByText.get(text);
     if (!list) {
-      this.listsByText.set(text, (list = new IntList()));
+      this.listsByText.set(text, (list = intList()));
       for (const key of keysOf(text)) {
         if (!this.sharedLists.get(key)?.push(list)) {
           this.sharedLists.set(key, [list]);

@@ -5,7 +5,7 @@ import { conceptOf, isTellingWord, Prominence } from "../reading/names";
 import { readPassage, readProduct, type SearchableProduct } from "../reading/read-product";
 import { CategoryProfiles } from "./category-profiles";
 import { Flag, Flags } from "./flags";
-import { IntList } from "./int-list";
+import { intList, TypedList, type IntList } from "./typed-list";
 import { addCodeKeys, addNameKeys, addPackKeys, addPassageKeys, type AddKey } from "./keys";
 import { Labels } from "./labels";
 import { Field, noPosition, Postings, toPosting } from "./postings";
@@ -53,19 +53,22 @@ export class ProductIndex<Offer extends AudiencedOffer = AudiencedOffer> {
 
   readonly ids: string[] = [];
   readonly names: string[] = [];
-  readonly nameOrders: number[] = [];
+  readonly nameOrders = new TypedList(new Float64Array(0));
   /** The folded SKU, then after a space the barcode, if there is one. One string costs less than two. */
   readonly codes: string[] = [];
-  readonly createdTimes: number[] = [];
+  /** The lower, the newer. */
+ readonly dateOrders = new TypedList(new Float64Array(0));
   /** In kilos, litres or pieces. 0 where the pack does not say. */
-  readonly amounts: number[] = [];
+  readonly amounts = new TypedList(new Float64Array(0));
   readonly heads = new Labels((name) => conceptNamed(name));
   readonly flags = new Flags();
-  readonly listPrices = new IntList();
+  readonly listPrices = intList();
   /** What nobody pays less than, which rules most products out of a page by price without a look at their offers. */
-  readonly lowestPrices = new IntList();
-  readonly wordCounts = new IntList();
-  readonly foodCounts = new IntList();
+  readonly lowestPrices = new TypedList(new Float64Array(0));
+/** The same for a kilo or litre. Infinite for what is sold otherwise, which comes after those. */
+readonly lowestBasePrices = new TypedList(new Float64Array(0));
+readonly wordCounts = new TypedList(new Uint8Array(0));
+readonly foodCounts = new TypedList(new Uint8Array(0));
   readonly suppliers = new Labels((id) => id);
   readonly categories = new Labels(readSpelling);
   readonly brands = new Labels(readSpelling);
@@ -74,15 +77,24 @@ export class ProductIndex<Offer extends AudiencedOffer = AudiencedOffer> {
 
   private readonly slotsBySupplier = new Map<string, IntList>();
   private listed: Int32Array | undefined;
+ private slotsByList: WeakMap<readonly string[], number[]> | undefined;
 
   /** Kept until the next change, since every list without a query starts from it. */
   listedSlots(): Int32Array {
     return (this.listed ??= this.flags.keep(undefined, Flag.listed));
   }
 
-  /** Those of absent products too. */
+  /** Kept until the next change, since each keystroke of a search brings the same lists of what its viewer has. */
+slotsOf(ids: readonly string[]): number[] {
+  this.slotsByList ??= new WeakMap();
+  const slots = this.slotsByList.get(ids) ?? ids.flatMap((id) => this.slots.get(id) ?? []);
+  this.slotsByList.set(ids, slots);
+  return slots;
+}
+
+/** Those of absent products too. */
   slotsOfSupplier(supplierId: string): Int32Array {
-    return (this.slotsBySupplier.get(supplierId) ?? new IntList()).view();
+    return (this.slotsBySupplier.get(supplierId) ?? intList()).view();
   }
 
   get size(): number {
@@ -96,23 +108,23 @@ export class ProductIndex<Offer extends AudiencedOffer = AudiencedOffer> {
     const { name, description, claims } = readProduct(product);
     const sku = product.sku ? foldCode(product.sku) : "";
     const held = packAmount(product);
+ const lowestPrice = offers.reduce((lowest, { priceCents }) => Math.min(lowest, priceCents), product.listPriceCents);
 
     this.slots.set(product.id, slot);
     this.ids.push(product.id);
     this.names.push(name.plain);
     this.nameOrders.push(nameOrder(name.plain));
     this.codes.push(product.barcode ? [sku, product.barcode].join(" ") : sku);
-    this.createdTimes.push(Date.parse(product.createdAt));
+    this.dateOrders.push(-Date.parse(product.createdAt));
     this.amounts.push(held?.amount ?? 0);
     this.heads.push(name.head ? conceptOf(name.head).name : "");
     this.listPrices.push(product.listPriceCents);
-    this.lowestPrices.push(
-      offers.reduce((lowest, { priceCents }) => Math.min(lowest, priceCents), product.listPriceCents),
-    );
+    this.lowestPrices.push(lowestPrice);
+this.lowestBasePrices.push(held && held.per !== "piece" ? lowestPrice / held.amount : Infinity);
     this.wordCounts.push(name.tokens.reduce((count, token) => count + Number(isTellingWord(token)), 0));
     this.foodCounts.push(name.foodCount);
     this.suppliers.push(product.supplierId);
-    const ofSupplier = this.slotsBySupplier.get(product.supplierId) ?? new IntList();
+    const ofSupplier = this.slotsBySupplier.get(product.supplierId) ?? intList();
     ofSupplier.push(slot);
     this.slotsBySupplier.set(product.supplierId, ofSupplier);
     this.categories.push(product.category);
@@ -147,7 +159,7 @@ export class ProductIndex<Offer extends AudiencedOffer = AudiencedOffer> {
 
   remove(id: string): void {
     const slot = this.slots.get(id);
-    this.listed = undefined;
+    this.listed = this.slotsByList = undefined;
     if (slot !== undefined) {
       this.countInProfile(slot, -1);
       this.flags.set(slot, 0);

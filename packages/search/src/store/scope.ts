@@ -4,7 +4,8 @@ import type { ProductIndex } from "./product-index";
 
 /** The products that a search can reach at all. Nothing outside it may show in a result, a correction or a count. */
 export class Scope {
-  private readonly flag: number;
+  private readonly flags: Uint8Array;
+private readonly flag: number;
   private readonly supplierId: string | undefined;
   private readonly supplier: number | undefined;
 
@@ -12,14 +13,14 @@ export class Scope {
     readonly index: ProductIndex,
     { supplierId, withUnlisted }: { supplierId?: string | undefined; withUnlisted?: boolean },
   ) {
-    this.flag = withUnlisted ? Flag.present : Flag.listed;
+    this.flags = index.flags.view();
+this.flag = withUnlisted ? Flag.present : Flag.listed;
     this.supplierId = supplierId;
     this.supplier = supplierId === undefined ? undefined : (index.suppliers.numberOf(supplierId) ?? -1);
   }
 
   has(slot: number): boolean {
-    const { flags, suppliers } = this.index;
-    return flags.has(slot, this.flag) && (this.supplier === undefined || suppliers.numberAt(slot) === this.supplier);
+    return ((this.flags[slot] ?? 0) & this.flag) !== 0 && (this.supplier === undefined || this.index.suppliers.numberAt(slot) === this.supplier);
   }
 
   /** Those of the slots that it has. */

@@ -44,12 +44,14 @@ function candidatesFor(index: ProductIndex, name: NameReading): Int32Array {
   const found = intList();
   const seen = blankMarks(MarksOf.code, index.size);
   for (const key of name.head ? nearFoods(conceptOf(name.head)).map((food) => food.key) : headWordsOf(name)) {
-    index.postings.get(key).forEach((posting) => {
-      if (prominenceIn(posting) >= Prominence.uncertain && !seen[slotOf(posting)]) {
+    const postings = index.postings.get(key);
+for (let at = 0; at < postings.length; at++) {
+const posting = postings[at] ?? 0;
+if (prominenceIn(posting) >= Prominence.uncertain && !seen[slotOf(posting)]) {
         seen[slotOf(posting)] = 1;
         found.push(slotOf(posting));
       }
-    });
+}
   }
   return found.view();
 }

@@ -130,6 +130,16 @@ function splits(scope: Scope, halves: [string, string][]): Correction[] {
   });
 }
 
+/** "Dipp" is on its way to "dipped", and no slip for "dip". */
+function isBegun(scope: Scope, longer: string[]): boolean {
+  return longer.some((word) => scope.count(word, 5) === 5);
+}
+
+/** Whether a word's likeliest reading is the word itself, which takes no look for others. */
+export function leadsAsTyped(scope: Scope, typed: string, isLast: boolean): boolean {
+  return claimWords.has(typed) || isRealWord(typed) || isBegun(scope, longerWords(scope, typed, isLast));
+}
+
 /** What a typed word may stand for, likeliest first. A real word stands only for itself: coke is not cake. */
 export function correctionsFor(scope: Scope, typed: string, isLast: boolean): Correction[] {
   const asTyped = { words: [typed], also: [], penalty: 0 };
@@ -157,9 +167,7 @@ export function correctionsFor(scope: Scope, typed: string, isLast: boolean): Co
   ].sort((a, b) => a.penalty - b.penalty || (a.words.join() < b.words.join() ? -1 : 1));
   const likeliest = changes.slice(0, mostCorrections);
   if (uses > 0) {
-    // "Dipp" is on its way to "dipped", and no slip for "dip".
-    const isBegun = longer.some((word) => scope.count(word, 5) === 5);
-    return [isBegun ? asTyped : readShared(typed, uses, candidates), ...likeliest];
+    return [isBegun(scope, longer) ? asTyped : readShared(typed, uses, candidates), ...likeliest];
   }
   // "Pomod" is on its way to a food, unless it is one slip from a word that products have.
   const isUnfinished =

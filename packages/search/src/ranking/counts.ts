@@ -32,7 +32,7 @@ function countChoice({ index, request, switched, slots }: Found, choice: Choice)
     request[choice] ? applyChoices(index, request, switched, choice) : slots,
   );
   const groups = new Map<string, Group>();
-  for (const [{ key, text }, count] of counted.sort((a, b) => b[1] - a[1] || (a[0].text < b[0].text ? -1 : 1))) {
+  for (const [{ key, text }, count] of [...counted].sort((a, b) => b[1] - a[1] || (a[0].text < b[0].text ? -1 : 1))) {
     const group = groups.get(key) ?? { key, name: text, count: 0 };
     group.count += count;
     groups.set(key, group);

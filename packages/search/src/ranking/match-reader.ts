@@ -1,3 +1,4 @@
+import type { CodeMatches } from "../query/codes";
 import type { Interpretation } from "../query/interpret";
 import { blankMarks, closenessIn, isHeadWordIn, MarksOf } from "../query/matching";
 import type { Query } from "../query/read-query";
@@ -52,15 +53,14 @@ function markClaimWords({ index }: Scope, { tokens, parts }: Query): Uint8Array 
   return marks;
 }
 
-/** The best that a product can be which has one of the words so well, and the food so prominently. */
-function bestMatch(closeness: Closeness, prominence: Prominence | undefined, { categoryFit, hasClaimWords, isInOrder }: Pick<Match, "categoryFit" | "hasClaimWords" | "isInOrder">): Match {
-  return {
-    code: "none", worstCloseness: closeness, inflectedWords: Number(closeness === Closeness.inflected), impliedWords: Number(closeness < Closeness.inflected),
-    hasClaimWords, isInOrder, hasHeadWord: true, prominence, categoryFit, extraFoods: 0, extraWords: 0, wasOrdered: true, isFollowed: true, isInStock: true,
-  };
-}
-
 const codeKinds = ["none", "prefix", "exact"] as const;
+
+function markCodes({ index }: Scope, { prefix, exact }: CodeMatches): Uint8Array {
+  const marks = blankMarks(MarksOf.code, index.size);
+  prefix.forEach((slot) => (marks[slot] = codeKinds.indexOf("prefix")));
+  exact.forEach((slot) => (marks[slot] = codeKinds.indexOf("exact")));
+  return marks;
+}
 
 /** Gathers what the signals need to know of a product. It fills one object again and again, to spare the collector. */
 export class MatchReader {
@@ -82,14 +82,14 @@ export class MatchReader {
   };
   private readonly prominences: Uint8Array | undefined;
   private readonly categoryFits: Float32Array;
-  private readonly codes: Uint8Array;
+  private readonly codes: Uint8Array | undefined;
   private readonly claimWords: Uint8Array | undefined;
   private readonly marks: Uint8Array[];
   private readonly foodCount: number;
   private readonly wordCount: number;
 private readonly columns: { categories: Int32Array; foodCounts: Uint8Array; wordCounts: Uint8Array; flags: Uint8Array };
-/** By how well a product has the first word, and then by prominence. Empty where a code may outrank the words. */
-private readonly highest: Float64Array;
+private readonly bestFit: number;
+private readonly highestByKind = new Float64Array(128);
 
   constructor(
     scope: Scope,
@@ -100,34 +100,53 @@ private readonly highest: Float64Array;
     const foods = foodsAskedFor(scope, interpretation);
     this.prominences = foods.length > 0 ? markProminence(scope, foods) : undefined;
     this.categoryFits = scope.index.profiles.fitFor(foods, scope.index.categories.values.length);
-    this.codes = blankMarks(MarksOf.code, scope.index.size);
-    codes.prefix.forEach((slot) => (this.codes[slot] = 1));
-    codes.exact.forEach((slot) => (this.codes[slot] = 2));
+    this.codes = codes.exact.length + codes.prefix.length > 0 ? markCodes(scope, codes) : undefined;
     this.claimWords = query.claims.length > 0 ? markClaimWords(scope, query) : undefined;
     this.marks = marks;
     this.foodCount = Math.max(1, query.name.foodCount);
     this.wordCount = query.parts.filter(({ size }) => !size).length;
 const { categories, foodCounts, wordCounts, flags } = scope.index;
 this.columns = { categories: categories.view(), foodCounts: foodCounts.view(), wordCounts: wordCounts.view(), flags: flags.view() };
-const best = { categoryFit: this.categoryFits.reduce((most, fit) => Math.max(most, fit), 0), hasClaimWords: this.claimWords !== undefined, isInOrder: marks.length > 1 };
-const isByWords = marks.length > 0 && codes.exact.length + codes.prefix.length === 0;
-this.highest = new Float64Array(isByWords ? 32 : 0).map((_, at) =>
-  relevanceOf(bestMatch((at >> 2) as Closeness, this.prominences && ((at & 3) as Prominence), best)));
+this.bestFit = this.categoryFits.reduce((most, fit) => Math.max(most, fit), 0);
 }
 
-/** What a product cannot score more than. Two bytes tell it, and it spares most matches their reading. */
+/** What a product cannot score more than. Three bytes tell it, and it spares most matches their reading. */
 highestRelevance(slot: number): number {
-  const closeness = closenessIn(this.marks[0]?.[slot] ?? 0);
-  return this.highest[(closeness << 2) | (this.prominences?.[slot] ?? 0)] ?? Infinity;
+  if (this.codes) { return Infinity; }
+  const mark = this.marks[0]?.[slot] ?? 0;
+  const kind = ((mark >> 4) << 3) | ((this.prominences?.[slot] ?? 0) << 1) | Number(this.viewer.wasOrdered(slot));
+  return (this.highestByKind[kind] ||= relevanceOf(this.bestLike(slot, mark)));
+}
+
+/** The best that a product could be with this one's first word, prominence and history. */
+private bestLike(slot: number, mark: number): Match {
+  const closeness = closenessIn(mark);
+  const hasMoreWords = this.marks.length > 1;
+  return {
+    code: "none",
+worstCloseness: this.marks.length > 0 ? closeness : Closeness.exact,
+    inflectedWords: Number(closeness === Closeness.inflected),
+    impliedWords: Number(this.marks.length > 0 && closeness < Closeness.inflected),
+    hasClaimWords: this.claimWords !== undefined,
+    isInOrder: hasMoreWords,
+    hasHeadWord: hasMoreWords || isHeadWordIn(mark),
+    prominence: this.prominenceAt(slot),
+categoryFit: this.bestFit,
+    extraFoods: 0,
+    extraWords: 0,
+    wasOrdered: this.viewer.wasOrdered(slot),
+isFollowed: true,
+    isInStock: true,
+  };
 }
 
   read(slot: number): Match {
     const { match, viewer } = this;
     const { categories, foodCounts, wordCounts, flags } = this.columns;
  this.readWords(slot);
-    match.code = codeKinds[this.codes[slot] ?? 0] ?? "none";
+    match.code = codeKinds[this.codes?.[slot] ?? 0] ?? "none";
     match.hasClaimWords = this.claimWords?.[slot] === 1;
-    match.prominence = this.prominences && ((this.prominences[slot] ?? Prominence.flavour) as Prominence);
+    match.prominence = this.prominenceAt(slot);
     match.categoryFit = this.categoryFits[categories[slot] ?? 0] ?? 0;
  match.extraFoods = (foodCounts[slot] ?? 0) - this.foodCount;
     match.extraWords = (wordCounts[slot] ?? 0) - this.wordCount;
@@ -137,7 +156,11 @@ highestRelevance(slot: number): number {
     return match;
   }
 
-  private readWords(slot: number): void {
+  private prominenceAt(slot: number): Prominence | undefined {
+return this.prominences && ((this.prominences[slot] ?? Prominence.flavour) as Prominence);
+}
+
+private readWords(slot: number): void {
     const { match, marks } = this;
     let worst: Closeness = Closeness.exact;
     match.inflectedWords = match.impliedWords = 0;

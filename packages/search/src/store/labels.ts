@@ -5,6 +5,8 @@ export class Labels<Value> {
   readonly values: Value[] = [];
   private readonly numbers = new Map<string, number>();
   private readonly bySlot = intList();
+/** Every list without a query or a filter counts the same slots, until the index changes. */
+private readonly counted = new WeakMap<Int32Array, readonly [Value, number][]>();
 
   /** The empty text has the number 0. */
   constructor(private readonly read: (text: string) => Value) {
@@ -51,7 +53,13 @@ numberAt(slot: number): number {
   }
 
   /** Each value that some of the slots have, and how many do. The empty text is left out. */
-  count(slots: Int32Array): [Value, number][] {
+  count(slots: Int32Array): readonly [Value, number][] {
+const counts = this.counted.get(slots) ?? this.countAnew(slots);
+this.counted.set(slots, counts);
+return counts;
+}
+
+private countAnew(slots: Int32Array): [Value, number][] {
     const counts = new Int32Array(this.values.length);
  const numbers = this.view();
     for (let at = 0; at < slots.length; at++) {

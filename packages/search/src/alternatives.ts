@@ -2,6 +2,7 @@ import { allergens, categoryKey, wordForms } from "@larder/contract";
 import { PageBuilder } from "./ranking/page";
 import type { Claim } from "./reading/claims";
 import { isKindOf, type Concept } from "./reading/concepts";
+import { memoize } from "./reading/memo";
 import type { Mention } from "./reading/mentions";
 import { conceptOf, isPreparation, isTellingWord, Prominence, prominenceOf } from "./reading/names";
 import { declaredClaims } from "./reading/product-claims";
@@ -45,19 +46,19 @@ function candidatesFor(index: ProductIndex, name: NameReading): Int32Array {
   const seen = blankMarks(MarksOf.code, index.size);
   for (const key of name.head ? nearFoods(conceptOf(name.head)).map((food) => food.key) : headWordsOf(name)) {
     const postings = index.postings.get(key);
-for (let at = 0; at < postings.length; at++) {
-const posting = postings[at] ?? 0;
-if (prominenceIn(posting) >= Prominence.uncertain && !seen[slotOf(posting)]) {
+    for (let at = 0; at < postings.length; at++) {
+      const posting = postings[at] ?? 0;
+      if (prominenceIn(posting) >= Prominence.uncertain && !seen[slotOf(posting)]) {
         seen[slotOf(posting)] = 1;
         found.push(slotOf(posting));
       }
-}
+    }
   }
   return found.view();
 }
 
 /** Those of the very food first, and of each those that share most with the name. */
-function shortlist(index: ProductIndex, name: NameReading, candidates: number[]): number[] {
+function shortlist(index: ProductIndex, name: NameReading, candidates: Int32Array): number[] {
   const food = name.head && conceptOf(name.head);
   const shared = blankMarks(MarksOf.firstTerm, index.size);
   const keys = [...wordsOf(name), ...name.mentions.map((mention) => conceptOf(mention).key)].slice(0, 24);
@@ -72,9 +73,13 @@ function shortlist(index: ProductIndex, name: NameReading, candidates: number[])
     }
   }
   const page = new PageBuilder(index, "relevance", undefined, shortlisted);
-  for (const slot of candidates) {
-    const length = index.wordCounts.get(slot) + index.foodCounts.get(slot);
-    page.offer(slot, index.heads.valueAt(slot) === food ? 0 : 1, -(shared[slot] ?? 0) / (keys.length + length));
+  const [wordCounts, foodCounts] = [index.wordCounts.view(), index.foodCounts.view()];
+  for (let at = 0; at < candidates.length; at++) {
+    const slot = candidates[at] ?? 0;
+    const value = -(shared[slot] ?? 0) / (keys.length + (wordCounts[slot] ?? 0) + (foodCounts[slot] ?? 0));
+    if (value <= page.limit()) {
+      page.offer(slot, index.heads.valueAt(slot) === food ? 0 : 1, value);
+    }
   }
   return page.entries().map(({ slot }) => slot);
 }
@@ -85,6 +90,8 @@ function conceptsIn({ mentions }: NameReading, isQuality: boolean): Concept[] {
   return concepts.filter((concept) => !concepts.some((other) => other !== concept && isKindOf(other, concept)));
 }
 
+const formsOf = memoize((word) => wordForms(word));
+
 function holdsAll(one: Concept[], other: Concept[]): boolean {
   return other.every((concept) => one.includes(concept));
 }
@@ -92,7 +99,7 @@ function holdsAll(one: Concept[], other: Concept[]): boolean {
 function likeness(own: NameReading, other: NameReading, isSameCategory: boolean): keyof Alternatives | undefined {
   const [food, otherFood] = [own, other].map(({ head }) => head && conceptOf(head));
   const [words, otherWords] = [wordsOf(own), wordsOf(other)];
-  const sharedWords = words.filter((word) => wordForms(word).some((form) => otherWords.includes(form))).length;
+  const sharedWords = words.filter((word) => formsOf(word).some((form) => otherWords.includes(form))).length;
   const overlap = sharedWords / Math.max(words.length, otherWords.length);
   if (overlap === 1) {
     return "same";
@@ -146,11 +153,16 @@ export function findAlternatives(index: ProductIndex, product: SearchableProduct
   // "Strawberry" among the yogurts is no alternative to strawberries.
   const fits = index.profiles.fitFor(name.head?.concepts ?? [], index.categories.values.length);
   const leastFit = (fits[index.categories.numberOf(product.category) ?? -1] ?? 0) / 4;
-  const fitting = Array.from(ofOthers).filter(
-    (slot) => (fits[index.categories.numberAt(slot)] ?? 0) >= leastFit || index.names[slot] === name.plain,
-  );
+  const categories = index.categories.view();
+  const fitting = intList(ofOthers.length);
+  for (let at = 0; at < ofOthers.length; at++) {
+    const slot = ofOthers[at] ?? 0;
+    if ((fits[categories[slot] ?? 0] ?? 0) >= leastFit || index.names[slot] === name.plain) {
+      fitting.push(slot);
+    }
+  }
   const found: Alternatives = { same: [], near: [] };
-  for (const slot of shortlist(index, name, fitting)) {
+  for (const slot of shortlist(index, name, fitting.view())) {
     const isSameCategory = index.categories.valueAt(slot).key === categoryKey(product.category);
     const group = likeness(name, readProductName(index.names[slot] ?? ""), isSameCategory);
     if (group) {

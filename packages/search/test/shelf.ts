@@ -1,7 +1,7 @@
 import { productQuery } from "@larder/contract";
 import { ProductIndex, search } from "../src";
 
-const plain = {
+export const plain = {
   supplierId: "grocer", supplierName: "Grocer", category: "Goods", description: "", brand: null, origin: null,
   sku: null, barcode: null, allergens: null, mayContain: null, tags: [], unit: "kg", packSize: 1,
   listPriceCents: 1_000, active: true, inStock: true, createdAt: "2027-01-01T00:00:00.000Z",

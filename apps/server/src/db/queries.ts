@@ -1,4 +1,7 @@
 import { sql, type SQL, type SQLWrapper } from "drizzle-orm";
+import type { NodePgPreparedQuery } from "drizzle-orm/node-postgres";
+import type { PgColumn, PgSelectBuilder } from "drizzle-orm/pg-core";
+import type { SelectResultFields } from "drizzle-orm/query-builders/select.types";
 import type { Db } from "./engine";
 
 /** Runs raw SQL. Timestamps come back as PostgreSQL prints them: see `toInstant`. */
@@ -46,6 +49,27 @@ export function preparedVariants<Variant extends object, Result>(
     queries.set(key, query);
     return query(db, values);
   };
+}
+
+type Flat = Record<string, PgColumn | SQL>;
+
+/**
+ * Like `prepared`, but rows come as the driver gives them, so a moment needs `isoInstant`. For many rows of many
+ * columns, where Drizzle's mapping of each value costs as much as the statement.
+ */
+export function preparedFlat<Fields extends Flat>(
+  fields: Fields,
+  build: (select: PgSelectBuilder<Record<keyof Fields, SQL.Aliased>>) => { prepare: (name: string) => object },
+): (db: Db, values: Record<string, unknown>) => Promise<SelectResultFields<Fields>[]> {
+  const named = Object.fromEntries(Object.entries(fields).map(([key, field]) => [key, sql`${field}`.as(key)]));
+  return prepared((db) => {
+    const query = build(db.select(named as Record<keyof Fields, SQL.Aliased>)).prepare("") as NodePgPreparedQuery<{
+      execute: unknown;
+      all: SelectResultFields<Fields>[];
+      values: unknown;
+    }>;
+    return { prepare: () => ({ execute: (values) => query.all(values) }) };
+  });
 }
 
 /** The SQLSTATE of a failed statement, such as 23505 for a duplicate. */

@@ -87,9 +87,14 @@ export class MatchReader {
   private readonly marks: Uint8Array[];
   private readonly foodCount: number;
   private readonly wordCount: number;
-private readonly columns: { categories: Int32Array; foodCounts: Uint8Array; wordCounts: Uint8Array; flags: Uint8Array };
-private readonly bestFit: number;
-private readonly highestByKind = new Float64Array(128);
+  private readonly columns: {
+    categories: Int32Array;
+    foodCounts: Uint8Array;
+    wordCounts: Uint8Array;
+    flags: Uint8Array;
+  };
+  private readonly bestFit: number;
+  private readonly highestByKind = new Float64Array(128);
 
   constructor(
     scope: Scope,
@@ -105,50 +110,57 @@ private readonly highestByKind = new Float64Array(128);
     this.marks = marks;
     this.foodCount = Math.max(1, query.name.foodCount);
     this.wordCount = query.parts.filter(({ size }) => !size).length;
-const { categories, foodCounts, wordCounts, flags } = scope.index;
-this.columns = { categories: categories.view(), foodCounts: foodCounts.view(), wordCounts: wordCounts.view(), flags: flags.view() };
-this.bestFit = this.categoryFits.reduce((most, fit) => Math.max(most, fit), 0);
-}
+    const { categories, foodCounts, wordCounts, flags } = scope.index;
+    this.columns = {
+      categories: categories.view(),
+      foodCounts: foodCounts.view(),
+      wordCounts: wordCounts.view(),
+      flags: flags.view(),
+    };
+    this.bestFit = this.categoryFits.reduce((most, fit) => Math.max(most, fit), 0);
+  }
 
-/** What a product cannot score more than. Three bytes tell it, and it spares most matches their reading. */
-highestRelevance(slot: number): number {
-  if (this.codes) { return Infinity; }
-  const mark = this.marks[0]?.[slot] ?? 0;
-  const kind = ((mark >> 4) << 3) | ((this.prominences?.[slot] ?? 0) << 1) | Number(this.viewer.wasOrdered(slot));
-  return (this.highestByKind[kind] ||= relevanceOf(this.bestLike(slot, mark)));
-}
+  /** What a product cannot score more than. Three bytes tell it, and it spares most matches their reading. */
+  highestRelevance(slot: number): number {
+    if (this.codes) {
+      return Infinity;
+    }
+    const mark = this.marks[0]?.[slot] ?? 0;
+    const kind = ((mark >> 4) << 3) | ((this.prominences?.[slot] ?? 0) << 1) | Number(this.viewer.wasOrdered(slot));
+    return (this.highestByKind[kind] ||= relevanceOf(this.bestLike(slot, mark)));
+  }
 
-/** The best that a product could be with this one's first word, prominence and history. */
-private bestLike(slot: number, mark: number): Match {
-  const closeness = closenessIn(mark);
-  const hasMoreWords = this.marks.length > 1;
-  return {
-    code: "none",
-worstCloseness: this.marks.length > 0 ? closeness : Closeness.exact,
-    inflectedWords: Number(closeness === Closeness.inflected),
-    impliedWords: Number(this.marks.length > 0 && closeness < Closeness.inflected),
-    hasClaimWords: this.claimWords !== undefined,
-    isInOrder: hasMoreWords,
-    hasHeadWord: hasMoreWords || isHeadWordIn(mark),
-    prominence: this.prominenceAt(slot),
-categoryFit: this.bestFit,
-    extraFoods: 0,
-    extraWords: 0,
-    wasOrdered: this.viewer.wasOrdered(slot),
-isFollowed: true,
-    isInStock: true,
-  };
-}
+  /** The best that a product could be with this one's first word, prominence and history. */
+  private bestLike(slot: number, mark: number): Match {
+    const closeness = closenessIn(mark);
+    const hasMoreWords = this.marks.length > 1;
+    return {
+      code: "none",
+      worstCloseness: this.marks.length > 0 ? closeness : Closeness.exact,
+      inflectedWords: Number(closeness === Closeness.inflected),
+      impliedWords: Number(this.marks.length > 0 && closeness < Closeness.inflected),
+      hasClaimWords: this.claimWords !== undefined,
+      isInOrder: hasMoreWords,
+      hasHeadWord: hasMoreWords || isHeadWordIn(mark),
+      prominence: this.prominenceAt(slot),
+      categoryFit: this.bestFit,
+      extraFoods: 0,
+      extraWords: 0,
+      wasOrdered: this.viewer.wasOrdered(slot),
+      isFollowed: true,
+      isInStock: true,
+    };
+  }
 
   read(slot: number): Match {
     const { match, viewer } = this;
     const { categories, foodCounts, wordCounts, flags } = this.columns;
- this.readWords(slot);
+    this.readWords(slot);
     match.code = codeKinds[this.codes?.[slot] ?? 0] ?? "none";
     match.hasClaimWords = this.claimWords?.[slot] === 1;
     match.prominence = this.prominenceAt(slot);
     match.categoryFit = this.categoryFits[categories[slot] ?? 0] ?? 0;
- match.extraFoods = (foodCounts[slot] ?? 0) - this.foodCount;
+    match.extraFoods = (foodCounts[slot] ?? 0) - this.foodCount;
     match.extraWords = (wordCounts[slot] ?? 0) - this.wordCount;
     match.wasOrdered = viewer.wasOrdered(slot);
     match.isFollowed = viewer.isFollowed(slot);
@@ -157,10 +169,10 @@ isFollowed: true,
   }
 
   private prominenceAt(slot: number): Prominence | undefined {
-return this.prominences && ((this.prominences[slot] ?? Prominence.flavour) as Prominence);
-}
+    return this.prominences && ((this.prominences[slot] ?? Prominence.flavour) as Prominence);
+  }
 
-private readWords(slot: number): void {
+  private readWords(slot: number): void {
     const { match, marks } = this;
     let worst: Closeness = Closeness.exact;
     match.inflectedWords = match.impliedWords = 0;

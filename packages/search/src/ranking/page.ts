@@ -45,7 +45,7 @@ export class PageBuilder {
   }
 
   /** Whether a product with this value could still be kept, if its group were at best this one. */
-hasRoomFor(group: number, value: number): boolean {
+  hasRoomFor(group: number, value: number): boolean {
     return group < this.lastGroup || (group === this.lastGroup && value <= this.lastValue);
   }
 

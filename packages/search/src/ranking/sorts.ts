@@ -34,7 +34,14 @@ function offerByValue(slots: Int32Array, values: Float64Array, page: PageBuilder
   offerPromising(slots, values, page, (slot) => page.offer(slot, 0, values[slot] ?? 0));
 }
 
-function offerAtPrice({ index, viewer }: Found, page: PageBuilder, matches: MatchReader | undefined, slot: number, group: number, amount: number): void {
+function offerAtPrice(
+  { index, viewer }: Found,
+  page: PageBuilder,
+  matches: MatchReader | undefined,
+  slot: number,
+  group: number,
+  amount: number,
+): void {
   if (page.hasRoomFor(group, index.lowestPrices.get(slot) / amount)) {
     const isLooser = matches && !isTheThing(matches.read(slot));
     page.offer(slot, isLooser ? firstLooserGroup + group : group, viewer.price(slot) / amount);
@@ -64,7 +71,7 @@ export const sorts: Record<Order, Sort> = {
 
   /** Weights and volumes, then pieces, then packs that do not say what they hold. */
   basePrice(found, page, matches) {
-const { index, slots } = found;
+    const { index, slots } = found;
     offerPromising(slots, index.lowestBasePrices.view(), page, (slot) => {
       const amount = index.amounts.get(slot);
       const group = amount === 0 ? 2 : index.flags.has(slot, Flag.counted) ? 1 : 0;

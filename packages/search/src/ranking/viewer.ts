@@ -22,7 +22,7 @@ export type ViewerFacts = Pick<IndexedViewer<never>, keyof IndexedViewer<never>>
 export class IndexedViewer<Offer extends AudiencedOffer> {
   private readonly marks: Uint8Array;
   private readonly followed: Uint8Array;
-private readonly suppliers: Int32Array;
+  private readonly suppliers: Int32Array;
   private readonly specials: Map<number, Offer[]> | undefined;
   private readonly agreed: Map<number, Offer[]> | undefined;
 
@@ -33,7 +33,7 @@ private readonly suppliers: Int32Array;
     this.marks = blankMarks(MarksOf.viewer, index.size);
     this.followed = new Uint8Array(index.suppliers.values.length);
     this.suppliers = index.suppliers.view();
-this.specials = index.offers.get(null);
+    this.specials = index.offers.get(null);
     this.agreed = index.offers.get(viewer.companyId);
     index.slotsOf(viewer.orderedIds).forEach((slot) => this.mark(slot, Mark.ordered));
     index.slotsOf(viewer.favoriteIds).forEach((slot) => this.mark(slot, Mark.favorite));
@@ -46,13 +46,17 @@ this.specials = index.offers.get(null);
   }
 
   /** The slots of what was ordered and of the favorites. */
-ownSlots(): number[] { return this.index.slotsOf(this.viewer.orderedIds).concat(this.index.slotsOf(this.viewer.favoriteIds)); }
+  ownSlots(): number[] {
+    return this.index.slotsOf(this.viewer.orderedIds).concat(this.index.slotsOf(this.viewer.favoriteIds));
+  }
 
   wasOrdered(slot: number): boolean {
     return ((this.marks[slot] ?? 0) & Mark.ordered) !== 0;
   }
 
-  isFollowed(slot: number): boolean { return this.followed[this.suppliers[slot] ?? 0] === 1; }
+  isFollowed(slot: number): boolean {
+    return this.followed[this.suppliers[slot] ?? 0] === 1;
+  }
 
   keepOrdered(slots: Int32Array): Int32Array {
     return keepMarked(slots, this.marks, Mark.ordered);

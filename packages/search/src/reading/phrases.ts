@@ -21,8 +21,10 @@ export function stepsOf(tokens: Token[]): string[] {
 
 function follow<Value>(from: Node<Value> | undefined, steps: string[]): Node<Value> | undefined {
   let node = from;
-for (let at = 0; node && at < steps.length; at++) { node = node.next?.get(steps[at] as string); }
-return node;
+  for (let at = 0; node && at < steps.length; at++) {
+    node = node.next?.get(steps[at] as string);
+  }
+  return node;
 }
 
 /** Finds known phrases of one or more words in a text. */

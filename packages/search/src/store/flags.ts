@@ -4,7 +4,9 @@ export const Flag = { present: 1, listed: 2, inStock: 4, counted: 8, hasSpecial:
 
 /** A column of flags. */
 export class Flags extends TypedList<Uint8Array> {
- constructor() { super(new Uint8Array(0)); }
+  constructor() {
+    super(new Uint8Array(0));
+  }
   has(slot: number, flag: number): boolean {
     return (this.get(slot) & flag) !== 0;
   }
@@ -16,7 +18,9 @@ export class Flags extends TypedList<Uint8Array> {
     let count = 0;
     for (let at = 0; at < kept.length; at++) {
       const slot = slots ? (slots[at] ?? 0) : at;
-      if (((flags[slot] ?? 0) & (required | forbidden)) === required) { kept[count++] = slot; }
+      if (((flags[slot] ?? 0) & (required | forbidden)) === required) {
+        kept[count++] = slot;
+      }
     }
     return kept.subarray(0, count);
   }

@@ -1,12 +1,12 @@
-import { intList, } from "./typed-list";
+import { intList } from "./typed-list";
 
 /** A column whose values repeat, such as categories. Each distinct value has a number, and is kept and judged once. */
 export class Labels<Value> {
   readonly values: Value[] = [];
   private readonly numbers = new Map<string, number>();
   private readonly bySlot = intList();
-/** Every list without a query or a filter counts the same slots, until the index changes. */
-private readonly counted = new WeakMap<Int32Array, readonly [Value, number][]>();
+  /** Every list without a query or a filter counts the same slots, until the index changes. */
+  private readonly counted = new WeakMap<Int32Array, readonly [Value, number][]>();
 
   /** The empty text has the number 0. */
   constructor(private readonly read: (text: string) => Value) {
@@ -24,9 +24,11 @@ private readonly counted = new WeakMap<Int32Array, readonly [Value, number][]>()
   }
 
   /** Each slot's number. */
-view(): Int32Array { return this.bySlot.view(); }
+  view(): Int32Array {
+    return this.bySlot.view();
+  }
 
-numberAt(slot: number): number {
+  numberAt(slot: number): number {
     return this.bySlot.get(slot);
   }
 
@@ -47,24 +49,28 @@ numberAt(slot: number): number {
     let count = 0;
     for (let at = 0; at < slots.length; at++) {
       const slot = slots[at] ?? 0;
-      if (passing[numbers[slot] ?? 0]) { kept[count++] = slot; }
+      if (passing[numbers[slot] ?? 0]) {
+        kept[count++] = slot;
+      }
     }
     return kept.subarray(0, count);
   }
 
   /** Each value that some of the slots have, and how many do. The empty text is left out. */
   count(slots: Int32Array): readonly [Value, number][] {
-const counts = this.counted.get(slots) ?? this.countAnew(slots);
-this.counted.set(slots, counts);
-return counts;
-}
+    const counts = this.counted.get(slots) ?? this.countAnew(slots);
+    this.counted.set(slots, counts);
+    return counts;
+  }
 
-private countAnew(slots: Int32Array): [Value, number][] {
+  private countAnew(slots: Int32Array): [Value, number][] {
     const counts = new Int32Array(this.values.length);
- const numbers = this.view();
+    const numbers = this.view();
     for (let at = 0; at < slots.length; at++) {
       const number = numbers[slots[at] ?? 0] ?? 0;
-      if (number !== 0) { counts[number] = (counts[number] ?? 0) + 1; }
+      if (number !== 0) {
+        counts[number] = (counts[number] ?? 0) + 1;
+      }
     }
     const found: [Value, number][] = [];
     counts.forEach((count, number) => count > 0 && found.push([this.values[number] as Value, count]));

@@ -57,7 +57,7 @@ export class ProductIndex<Offer extends AudiencedOffer = AudiencedOffer> {
   /** The folded SKU, then after a space the barcode, if there is one. One string costs less than two. */
   readonly codes: string[] = [];
   /** The lower, the newer. */
- readonly dateOrders = new TypedList(new Float64Array(0));
+  readonly dateOrders = new TypedList(new Float64Array(0));
   /** In kilos, litres or pieces. 0 where the pack does not say. */
   readonly amounts = new TypedList(new Float64Array(0));
   readonly heads = new Labels((name) => conceptNamed(name));
@@ -65,10 +65,10 @@ export class ProductIndex<Offer extends AudiencedOffer = AudiencedOffer> {
   readonly listPrices = intList();
   /** What nobody pays less than, which rules most products out of a page by price without a look at their offers. */
   readonly lowestPrices = new TypedList(new Float64Array(0));
-/** The same for a kilo or litre. Infinite for what is sold otherwise, which comes after those. */
-readonly lowestBasePrices = new TypedList(new Float64Array(0));
-readonly wordCounts = new TypedList(new Uint8Array(0));
-readonly foodCounts = new TypedList(new Uint8Array(0));
+  /** The same for a kilo or litre. Infinite for what is sold otherwise, which comes after those. */
+  readonly lowestBasePrices = new TypedList(new Float64Array(0));
+  readonly wordCounts = new TypedList(new Uint8Array(0));
+  readonly foodCounts = new TypedList(new Uint8Array(0));
   readonly suppliers = new Labels((id) => id);
   readonly categories = new Labels(readSpelling);
   readonly brands = new Labels(readSpelling);
@@ -77,7 +77,7 @@ readonly foodCounts = new TypedList(new Uint8Array(0));
 
   private readonly slotsBySupplier = new Map<string, IntList>();
   private listed: Int32Array | undefined;
- private slotsByList: WeakMap<readonly string[], number[]> | undefined;
+  private slotsByList: WeakMap<readonly string[], number[]> | undefined;
 
   /** Kept until the next change, since every list without a query starts from it. */
   listedSlots(): Int32Array {
@@ -85,14 +85,14 @@ readonly foodCounts = new TypedList(new Uint8Array(0));
   }
 
   /** Kept until the next change, since each keystroke of a search brings the same lists of what its viewer has. */
-slotsOf(ids: readonly string[]): number[] {
-  this.slotsByList ??= new WeakMap();
-  const slots = this.slotsByList.get(ids) ?? ids.flatMap((id) => this.slots.get(id) ?? []);
-  this.slotsByList.set(ids, slots);
-  return slots;
-}
+  slotsOf(ids: readonly string[]): number[] {
+    this.slotsByList ??= new WeakMap();
+    const slots = this.slotsByList.get(ids) ?? ids.flatMap((id) => this.slots.get(id) ?? []);
+    this.slotsByList.set(ids, slots);
+    return slots;
+  }
 
-/** Those of absent products too. */
+  /** Those of absent products too. */
   slotsOfSupplier(supplierId: string): Int32Array {
     return (this.slotsBySupplier.get(supplierId) ?? intList()).view();
   }
@@ -108,7 +108,7 @@ slotsOf(ids: readonly string[]): number[] {
     const { name, description, claims } = readProduct(product);
     const sku = product.sku ? foldCode(product.sku) : "";
     const held = packAmount(product);
- const lowestPrice = offers.reduce((lowest, { priceCents }) => Math.min(lowest, priceCents), product.listPriceCents);
+    const lowestPrice = offers.reduce((lowest, { priceCents }) => Math.min(lowest, priceCents), product.listPriceCents);
 
     this.slots.set(product.id, slot);
     this.ids.push(product.id);
@@ -120,7 +120,7 @@ slotsOf(ids: readonly string[]): number[] {
     this.heads.push(name.head ? conceptOf(name.head).name : "");
     this.listPrices.push(product.listPriceCents);
     this.lowestPrices.push(lowestPrice);
-this.lowestBasePrices.push(held && held.per !== "piece" ? lowestPrice / held.amount : Infinity);
+    this.lowestBasePrices.push(held && held.per !== "piece" ? lowestPrice / held.amount : Infinity);
     this.wordCounts.push(name.tokens.reduce((count, token) => count + Number(isTellingWord(token)), 0));
     this.foodCounts.push(name.foodCount);
     this.suppliers.push(product.supplierId);

@@ -5,7 +5,7 @@ import type { ProductIndex } from "./product-index";
 /** The products that a search can reach at all. Nothing outside it may show in a result, a correction or a count. */
 export class Scope {
   private readonly flags: Uint8Array;
-private readonly flag: number;
+  private readonly flag: number;
   private readonly supplierId: string | undefined;
   private readonly supplier: number | undefined;
 
@@ -14,13 +14,16 @@ private readonly flag: number;
     { supplierId, withUnlisted }: { supplierId?: string | undefined; withUnlisted?: boolean },
   ) {
     this.flags = index.flags.view();
-this.flag = withUnlisted ? Flag.present : Flag.listed;
+    this.flag = withUnlisted ? Flag.present : Flag.listed;
     this.supplierId = supplierId;
     this.supplier = supplierId === undefined ? undefined : (index.suppliers.numberOf(supplierId) ?? -1);
   }
 
   has(slot: number): boolean {
-    return ((this.flags[slot] ?? 0) & this.flag) !== 0 && (this.supplier === undefined || this.index.suppliers.numberAt(slot) === this.supplier);
+    return (
+      ((this.flags[slot] ?? 0) & this.flag) !== 0 &&
+      (this.supplier === undefined || this.index.suppliers.numberAt(slot) === this.supplier)
+    );
   }
 
   /** Those of the slots that it has. */

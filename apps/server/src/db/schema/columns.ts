@@ -1,4 +1,5 @@
-import { customType } from "drizzle-orm/pg-core";
+import { sql, type GetColumnData, type SQL } from "drizzle-orm";
+import { customType, type PgColumn } from "drizzle-orm/pg-core";
 
 /** Turns a timestamp as PostgreSQL prints it into ISO 8601, for columns that raw SQL selects. */
 export function toInstant(stored: string): string {
@@ -6,8 +7,8 @@ export function toInstant(stored: string): string {
 }
 
 /** SQL that prints a column as `toInstant` would, for the statements where parsing dates is too slow. */
-export function isoInstant(column: string): string {
-  return `to_char(${column} at time zone 'UTC', 'YYYY-MM-DD"T"HH24:MI:SS.MS"Z"')`;
+export function isoInstant<Column extends PgColumn>(column: Column): SQL<GetColumnData<Column>> {
+  return sql`to_char(${column} at time zone 'UTC', 'YYYY-MM-DD"T"HH24:MI:SS.MS"Z"')`;
 }
 
 /** A moment, held in code as an ISO string. Milliseconds only, so that a cursor survives the round trip. */

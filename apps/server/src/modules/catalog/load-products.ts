@@ -1,39 +1,49 @@
 import type { Product } from "@larder/contract";
-import { sql } from "drizzle-orm";
-import { rows } from "../../db/queries";
-import { isoInstant } from "../../db/schema";
+import { and, eq, isNotNull, sql } from "drizzle-orm";
+import { anyOf, preparedFlat } from "../../db/queries";
+import { companies, favorites, isoInstant, products, purchases } from "../../db/schema";
 import type { Actor } from "../../platform/endpoint";
 import { found } from "../../platform/errors";
 import type { Moment } from "../../platform/work";
-import { isListed, offersFor, priceFor, type Priced } from "../pricing";
+import { isListed, offersFor, priceFor } from "../pricing";
+import { catalogColumns } from "./catalog-columns";
 
 type ActorWithType = Pick<Actor, "userId" | "companyId" | "companyType">;
 
-type Row = Priced &
-  Omit<Product, "supplier" | "priceCents" | "offer" | "currency" | "favorite"> &
-  Omit<Product["supplier"], "id" | "name"> & { supplierName: string; favorite: true | null };
+const [userId, companyId] = [sql.placeholder("userId"), sql.placeholder("companyId")];
 
-// Every list passes here. For a page of 20, Drizzle's row mapping and date parsing took a third of the time.
-const columns = sql.raw(`
-  products.id, supplier_id as "supplierId", products.name, category, products.description, brand, origin, allergens,
-  may_contain as "mayContain", tags, unit, pack_size as "packSize", pack_count as "packCount", approximate,
-  price_cents as "listPriceCents", sku, barcode, image_urls as "imageUrls", active, in_stock as "inStock",
-  ${isoInstant("products.created_at")} as "createdAt", ${isoInstant("updated_at")} as "updatedAt",
-  companies.name as "supplierName", logo_url as "logoUrl", delivery_days as "deliveryDays",
-  cutoff_time as "cutoffTime", time_zone as "timeZone", minimum_order_cents as "minimumOrderCents"`);
+// Every list passes here. Joins read a viewer's rows once for the page, where subqueries may scan them for each product.
+const selectProducts = preparedFlat(
+  {
+    ...catalogColumns,
+    approximate: products.approximate,
+    imageUrls: products.imageUrls,
+    updatedAt: isoInstant(products.updatedAt),
+    supplierName: companies.name,
+    logoUrl: companies.logoUrl,
+    deliveryDays: companies.deliveryDays,
+    cutoffTime: companies.cutoffTime,
+    timeZone: companies.timeZone,
+    minimumOrderCents: companies.minimumOrderCents,
+    offers: offersFor(companyId),
+    favorite: sql<boolean>`${isNotNull(favorites.userId)}`,
+    lastOrderedAt: sql<string | null>`${isoInstant(purchases.lastOrderedAt)}`,
+  },
+  (select) =>
+    select
+      .from(products)
+      .innerJoin(companies, eq(companies.id, products.supplierId))
+      .leftJoin(favorites, and(eq(favorites.userId, userId), eq(favorites.productId, products.id)))
+      .leftJoin(purchases, and(eq(purchases.customerId, companyId), eq(purchases.productId, products.id)))
+      .where(
+        and(
+          anyOf(products.id, sql.placeholder("ids")),
+          sql`case when ${sql.placeholder("isSupplier")} then ${eq(products.supplierId, companyId)} else ${isListed} end`,
+        ),
+      ),
+);
 
-function selectProducts({ db }: Moment, { userId, companyId, companyType }: ActorWithType, ids: readonly string[]) {
-  return rows<Row>(
-    db,
-    sql`select ${columns}, ${offersFor(companyId)} as offers,
-          (select true from favorites where user_id = ${userId} and product_id = products.id) as favorite,
-          (select ${sql.raw(isoInstant("last_ordered_at"))} from purchases
-           where customer_id = ${companyId} and product_id = products.id) as "lastOrderedAt"
-        from products join companies on companies.id = supplier_id
-        where products.id = any(${sql.param(ids)})
-          and case when ${companyType === "supplier"} then supplier_id = ${companyId} else ${isListed} end`,
-  );
-}
+type Row = Awaited<ReturnType<typeof selectProducts>>[number];
 
 function toProduct(row: Row, actor: ActorWithType, now: string): Product {
   const { priceCents, listPriceCents, offer } = priceFor(actor, row, now);
@@ -71,7 +81,7 @@ function toProduct(row: Row, actor: ActorWithType, now: string): Product {
     imageUrls: row.imageUrls,
     active: row.active,
     inStock: row.inStock,
-    favorite: row.favorite ?? false,
+    favorite: row.favorite,
     lastOrderedAt: row.lastOrderedAt,
     createdAt: row.createdAt,
     updatedAt: row.updatedAt,
@@ -83,7 +93,7 @@ function toProduct(row: Row, actor: ActorWithType, now: string): Product {
  * A customer sees those that are listed, and a supplier its own.
  */
 export async function loadProducts(work: Moment, actor: ActorWithType, ids: readonly string[]): Promise<Product[]> {
-  const selected = await selectProducts(work, actor, ids);
+  const selected = await selectProducts(work.db, { ...actor, ids, isSupplier: actor.companyType === "supplier" });
   const byId = new Map(selected.map((row) => [row.id, toProduct(row, actor, work.now)]));
   return ids.flatMap((id) => byId.get(id.toLowerCase()) ?? []);
 }

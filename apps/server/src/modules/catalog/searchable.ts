@@ -1,8 +1,12 @@
 import type { SearchableProduct } from "@larder/search";
 import { and, eq, isNull, sql } from "drizzle-orm";
 import type { Db } from "../../db/engine";
-import { anyOf, only, rows } from "../../db/queries";
-import { companies, isoInstant, products } from "../../db/schema";
+import { anyOf, only, preparedFlat } from "../../db/queries";
+import { companies, products } from "../../db/schema";
+import { constant, scalar, subquery } from "../../db/subqueries";
+import { catalogColumns } from "./catalog-columns";
+
+const batchSize = 500;
 
 /** Open suppliers: all, or those among some companies. */
 export function loadSupplierNames(db: Db, ids?: readonly string[]): Promise<{ id: string; name: string }[]> {
@@ -18,21 +22,35 @@ export async function productIdsOf(db: Db, supplierIds: readonly string[]): Prom
   return only(await db.select({ ids }).from(products).where(anyOf(products.supplierId, supplierIds))).ids;
 }
 
-// A start reads every product here. As one JSON value, a batch takes a third of the time that Drizzle's rows do.
-const columns = sql.raw(`
-  id, supplier_id as "supplierId", (select name from companies where id = supplier_id) as "supplierName", name, category,
-  description, brand, origin, allergens, may_contain as "mayContain", tags, unit, pack_size as "packSize",
-  pack_count as "packCount", sku, barcode, price_cents as "listPriceCents", active, in_stock as "inStock",
-  ${isoInstant("created_at")} as "createdAt"`);
+const searchable = {
+  ...catalogColumns,
+  supplierName: scalar(
+    subquery.select({ name: companies.name }).from(companies).where(eq(companies.id, products.supplierId)),
+  ),
+};
 
-type Batch = { ids: readonly string[] } | { after: string | undefined; limit: number };
+const byIds = preparedFlat(searchable, (select) =>
+  select.from(products).where(anyOf(products.id, sql.placeholder("ids"))),
+);
 
-/** Products as search reads them, listed or not, in the order of their ids. */
-export async function loadSearchable(db: Db, batch: Batch): Promise<SearchableProduct[]> {
-  const chosen =
-    "ids" in batch
-      ? sql`where ${anyOf(products.id, batch.ids)} order by id`
-      : sql`where id > ${batch.after ?? "00000000-0000-0000-0000-000000000000"} order by id limit ${batch.limit}`;
-  const selected = sql`select coalesce(json_agg(each), '[]') as found from (select ${columns} from ${products} ${chosen}) each`;
-  return only(await rows<{ found: SearchableProduct[] }>(db, selected)).found;
+/** Products as search reads them, listed or not. */
+export function loadSearchable(db: Db, ids: readonly string[]): Promise<SearchableProduct[]> {
+  return byIds(db, { ids });
+}
+
+const key = [products.supplierId, products.createdAt, products.id];
+const afterKey = preparedFlat(searchable, (select) =>
+  select
+    .from(products)
+    .where(sql`${key} > ${["supplierId", "createdAt", "id"].map((name) => sql.placeholder(name))}`)
+    .orderBy(...key)
+    .limit(constant(batchSize)),
+);
+
+const lowestId = "00000000-0000-0000-0000-000000000000";
+const start = { supplierId: lowestId, createdAt: "-infinity", id: lowestId };
+
+/** The next batch of all products. One supplier's lie together on disk, so they are read together. */
+export function loadSearchableAfter(db: Db, last: typeof start = start): Promise<SearchableProduct[]> {
+  return afterKey(db, last);
 }

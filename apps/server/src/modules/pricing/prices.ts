@@ -1,7 +1,8 @@
 import type { PackPrice, Product } from "@larder/contract";
-import { and, eq, sql, type Placeholder, type SQL } from "drizzle-orm";
+import { and, eq, isNull, sql, type SQL } from "drizzle-orm";
 import { anyOf, prepared } from "../../db/queries";
-import { isoInstant, products } from "../../db/schema";
+import { isoInstant, offers, products } from "../../db/schema";
+import { jsonObject, scalar, subquery, type Operand } from "../../db/subqueries";
 import type { Actor } from "../../platform/endpoint";
 import type { Work } from "../../platform/work";
 import { availability, type Availability } from "./availability";
@@ -12,24 +13,32 @@ type Company = Pick<Actor, "companyId" | "companyType">;
 /** A product's list price, and what `offersFor` selected. */
 export type Priced = { listPriceCents: number; offers: (OfferRow & { id: string })[] | null };
 
-const offerJson = sql.raw(`json_build_object(
-  'id', o.id, 'customerId', o.customer_id, 'priceCents', o.price_cents, 'endsAt', ${isoInstant("o.ends_at")})`);
-
 /** For a select from `products`: its specials and a company's agreed prices. Those of others stay in the database. */
-export function offersFor(companyId: string | Placeholder): SQL<Priced["offers"]> {
-  return sql`(
-    select json_agg(${offerJson}) from offers o
-    where o.product_id = products.id and o.ended_at is null
-      and coalesce(o.customer_id, o.supplier_id) in (products.supplier_id, ${companyId}::uuid))`;
+export function offersFor(companyId: Operand): SQL<Priced["offers"]> {
+  const { id, customerId, supplierId, priceCents, endsAt } = offers;
+  const offer = jsonObject({ id, customerId, priceCents, endsAt: isoInstant(endsAt) });
+  const audience = sql`coalesce(${customerId}, ${supplierId})`;
+  return scalar(
+    subquery
+      .select({ offers: sql<Priced["offers"]>`json_agg(${offer})` })
+      .from(offers)
+      .where(
+        and(
+          eq(offers.productId, products.id),
+          isNull(offers.endedAt),
+          sql`${audience} in (${products.supplierId}, ${companyId}::uuid)`,
+        ),
+      ),
+  );
 }
 
 /** What a company pays now. A supplier sees its special beside a price that stays the list price. */
 export function priceFor(
   { companyId, companyType }: Company,
-  { listPriceCents, offers }: Priced,
+  { listPriceCents, offers: selected }: Priced,
   now: string,
 ): Pick<Product, "priceCents" | "listPriceCents" | "offer"> {
-  const best = offers && bestOffer(listPriceCents, offers, companyId, now);
+  const best = selected && bestOffer(listPriceCents, selected, companyId, now);
   return {
     listPriceCents,
     priceCents: best && companyType === "customer" ? best.priceCents : listPriceCents,

@@ -1,7 +1,8 @@
-import { lt, sql, type SQL } from "drizzle-orm";
+import { and, eq, gt, gte, lt, lte, notExists, or, sql, type SQL } from "drizzle-orm";
 import type { Db } from "../../db/engine";
-import { only, rows } from "../../db/queries";
+import { only, prepared } from "../../db/queries";
 import { searchChanges } from "../../db/schema";
+import { jsonArray, jsonObject, oneRow, subquery } from "../../db/subqueries";
 import type { Chore } from "../../platform/chores";
 import { day } from "../../platform/clock";
 
@@ -17,49 +18,73 @@ export type Changes = {
   isComplete: boolean;
 };
 
-const snapshotNow = sql`json_build_object('transactions', pg_current_snapshot()::text, 'at', clock_timestamp())`;
+const snapshotNow = jsonObject({
+  transactions: sql<string>`pg_current_snapshot()::text`,
+  at: sql<string>`clock_timestamp()`,
+});
 
 export async function takeSnapshot(db: Db): Promise<Snapshot> {
-  return only(await rows<{ snapshot: Snapshot }>(db, sql`select ${snapshotNow} as snapshot`)).snapshot;
+  return only(await db.select({ snapshot: snapshotNow }).from(oneRow)).snapshot;
 }
+
+const seen = sql`${sql.placeholder("transactions")}::pg_snapshot`;
+const seenAt = sql`${sql.placeholder("at")}::timestamptz`;
+const { transactionId, createdAt } = searchChanges;
 
 /**
  * The changes that committed after a snapshot, however early they began. A crash of the database can hand out a
  * transaction's id again, so those that began after it are also known by their time. A restored row may claim any id.
  */
-function committedSince({ transactions, at }: Snapshot): SQL {
-  return sql`from ${searchChanges}
-    where (transaction_id >= pg_snapshot_xmin(${transactions}::pg_snapshot)
-        and transaction_id < pg_snapshot_xmax(pg_current_snapshot())
-        and not pg_visible_in_snapshot(transaction_id, ${transactions}::pg_snapshot)
-      or created_at > ${at}::timestamptz + interval '1 ms' and created_at <= now())`;
-}
+const isUnseen = or(
+  and(
+    gte(transactionId, sql`pg_snapshot_xmin(${seen})`),
+    lt(transactionId, sql`pg_snapshot_xmax(pg_current_snapshot())`),
+    sql`not pg_visible_in_snapshot(${transactionId}, ${seen})`,
+  ),
+  and(gt(createdAt, sql`${seenAt} + interval '1 ms'`), lte(createdAt, sql`now()`)),
+);
 
 /** False once old changes may have been cleared, or if the database was set back to an earlier state. */
-function isLogComplete({ transactions, at }: Snapshot, age: SQL): SQL {
-  return sql`(now() < ${at}::timestamptz + ${age}
-    and pg_snapshot_xmax(pg_current_snapshot()) >= pg_snapshot_xmax(${transactions}::pg_snapshot))`;
+function isLogComplete(age: SQL): SQL<boolean> {
+  return sql`(now() < ${seenAt} + ${age} and pg_snapshot_xmax(pg_current_snapshot()) >= pg_snapshot_xmax(${seen}))`;
 }
+
+const checkCurrent = prepared((db) => {
+  const hasNoChange = notExists(subquery.select({ transactionId }).from(searchChanges).where(isUnseen));
+  return db
+    .select({ isCurrent: sql<boolean>`${isLogComplete(sql`interval '1 day'`)} and ${hasNoChange}` })
+    .from(oneRow);
+});
 
 /** Whether an index made at this snapshot has nothing to catch up on. */
 export async function isCurrent(db: Db, snapshot: Snapshot): Promise<boolean> {
-  const isRecent = isLogComplete(snapshot, sql`interval '1 day'`);
-  const asked = sql`select ${isRecent} and not exists(select ${committedSince(snapshot)}) as current`;
-  return only(await rows<{ current: boolean }>(db, asked)).current;
+  return only(await checkCurrent(db, snapshot)).isCurrent;
 }
 
-export async function changesSince(db: Db, snapshot: Snapshot): Promise<Changes> {
-  function idsOf(subject: (typeof searchChanges.$inferSelect)["subject"]): SQL {
-    return sql`array(select distinct unnest(ids) ${committedSince(snapshot)} and subject = ${subject})`;
-  }
-  return only(
-    await rows<Changes>(
-      db,
-      sql`select ${snapshotNow} as snapshot, ${idsOf("products")} as "productIds", ${idsOf("suppliers")} as "supplierIds",
-            ${idsOf("viewers")} as "viewerIds",
-            ${isLogComplete(snapshot, sql`interval '6 days'`)} as "isComplete"`,
-    ),
+function changedIds(subject: (typeof searchChanges.$inferSelect)["subject"]): SQL<string[]> {
+  const id = sql<string>`unnest(${searchChanges.ids})`;
+  return jsonArray(
+    subquery
+      .selectDistinct({ id })
+      .from(searchChanges)
+      .where(and(isUnseen, eq(searchChanges.subject, subject))),
   );
+}
+
+const readChanges = prepared((db) =>
+  db
+    .select({
+      snapshot: snapshotNow,
+      productIds: changedIds("products"),
+      supplierIds: changedIds("suppliers"),
+      viewerIds: changedIds("viewers"),
+      isComplete: isLogComplete(sql`interval '6 days'`),
+    })
+    .from(oneRow),
+);
+
+export async function changesSince(db: Db, snapshot: Snapshot): Promise<Changes> {
+  return only(await readChanges(db, snapshot));
 }
 
 export const forgetOldChanges: Chore = {

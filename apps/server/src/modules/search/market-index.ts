@@ -2,7 +2,7 @@ import { setImmediate as letOthersRun } from "node:timers/promises";
 import { NameIndex, ProductIndex, type SearchableProduct } from "@larder/search";
 import { groupBy } from "../../platform/collections";
 import type { Moment } from "../../platform/work";
-import { loadSearchable, loadSupplierNames, productIdsOf } from "../catalog";
+import { loadSearchable, loadSearchableAfter, loadSupplierNames, productIdsOf } from "../catalog";
 import { loadOfferRows, type OfferRow } from "../pricing";
 import { takeSnapshot, type Changes, type Snapshot } from "./changes";
 import { Histories } from "./histories";
@@ -44,12 +44,11 @@ export async function buildIndex(work: Moment, signal: AbortSignal): Promise<Mar
     histories: new Histories(),
   };
   (await loadSupplierNames(work.db)).forEach(({ id, name }) => market.suppliers.put(id, name));
-  let batch = await loadSearchable(work.db, { after: undefined, limit: batchSize });
+  let batch = await loadSearchableAfter(work.db);
   while (batch.length > 0) {
     signal.throwIfAborted();
     // The database fetches the next batch while this one is read.
-    const next = { after: batch.at(-1)?.id, limit: batchSize };
-    [, batch] = await Promise.all([putProducts(work, market, batch), loadSearchable(work.db, next)]);
+    [, batch] = await Promise.all([putProducts(work, market, batch), loadSearchableAfter(work.db, batch.at(-1))]);
   }
   return market;
 }
@@ -66,7 +65,7 @@ export async function applyChanges(work: Moment, market: MarketIndex, changes: C
     (await productIdsOf(work.db, supplierIds)).forEach((id) => ids.add(id));
   }
   for (const left = [...ids]; left.length > 0;) {
-    await putProducts(work, market, await loadSearchable(work.db, { ids: left.splice(0, batchSize) }));
+    await putProducts(work, market, await loadSearchable(work.db, left.splice(0, batchSize)));
   }
   market.histories.forget(changes.viewerIds);
   market.snapshot = changes.snapshot;

@@ -2,7 +2,7 @@ import { productQuery } from "@larder/contract";
 import fc from "fast-check";
 import { distance } from "fastest-levenshtein";
 import { expect, test } from "vitest";
-import { orders, search } from "../src";
+import { search } from "../src";
 import { Vocabulary } from "../src/store/vocabulary";
 import { plain, shelf, stranger } from "./shelf";
 
@@ -30,7 +30,7 @@ test("a short page is the start of the whole list, though most products are pass
       const { index } = shelf(listed);
       const orderedIds = listed.filter(({ wasOrdered }) => wasOrdered).map(({ id }) => id);
       const viewer = { ...stranger, orderedIds, followedIds: ["followed"] };
-      for (const sort of orders) {
+      for (const sort of ["relevance", "price", "basePrice", "newest"]) {
         const first = (limit) => search(index, productQuery.parse({ q, sort, limit }), viewer).ids;
         expect(first(2)).toEqual(first(100).slice(0, 2));
       }

@@ -78,17 +78,17 @@ test("a case that shares its item's barcode is a product of its own, and is flag
   const { changes, warned } = await tryFile("SKU;Name;Pack;EAN;Price\nB6;Brie case;6 x 750 g;4006381333931;50", {
     catalog,
   });
-  expect({ changes, warned }).toEqual({ changes: [], warned: { 2: "This may be a double of “Brie” (750 g, B1)." } });
+  expect({ changes, warned }).toEqual({ changes: [], warned: { 2: "This may be a duplicate of “Brie” (750 g, B1)." } });
 });
 
-test("a likely double and a price that moves more than threefold are flagged", async () => {
+test("a likely duplicate and a price that moves more than threefold are flagged", async () => {
   const catalog = [product("Red onions", { sku: "R" }), product("Feta"), product("Edam"), product("Gouda")];
   const { warned } = await tryFile(
     "SKU;Name;Pack;Price\nX;Onion, red;750 g;9\n;Feta;750 g;28\n;Edam;750 g;26\n;Gouda;750 g;2,90\n;Edam;2 kg;20",
     { catalog },
   );
   expect(warned).toEqual({
-    2: "This may be a double of “Red onions” (750 g, R).",
+    2: "This may be a duplicate of “Red onions” (750 g, R).",
     3: "The price moves more than threefold, from €9.00 to €28.00.",
     5: "The price moves more than threefold, from €9.00 to €2.90.",
   });

@@ -1,4 +1,4 @@
-import { can, type Permission, type Standing } from "./roles";
+import { can, type Permission, type CompanyRole } from "./roles";
 
 export const orderStatuses = [
   "submitted",
@@ -27,7 +27,7 @@ export const orderMoves: Record<OrderMove, { by: Permission; from: readonly Orde
 export const orderMoveNames = Object.keys(orderMoves) as OrderMove[];
 
 /** The moves that a member may make on one of their company's orders. */
-export function movesFor(standing: Standing, status: OrderStatus): OrderMove[] {
+export function movesFor(standing: CompanyRole, status: OrderStatus): OrderMove[] {
   return orderMoveNames.filter((move) => orderMoves[move].from.includes(status) && can(standing, orderMoves[move].by));
 }
 

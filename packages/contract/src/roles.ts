@@ -23,17 +23,17 @@ const grants = {
 } as const;
 
 export type Permission = keyof typeof grants;
-export type Standing = { companyType: CompanyType; role: Role };
+export type CompanyRole = { companyType: CompanyType; role: Role };
 
-export function can({ companyType, role }: Standing, permission: Permission): boolean {
+export function can({ companyType, role }: CompanyRole, permission: Permission): boolean {
   const grant: Partial<Record<CompanyType, readonly Role[]>> = grants[permission];
   return grant[companyType]?.includes(role) ?? false;
 }
 
 /** The roles that a member may grant, and whose holders they may change or remove. */
-export function rolesManagedBy(standing: Standing): Role[] {
-  if (!can(standing, "manageCompany")) {
+export function rolesManagedBy(companyRole: CompanyRole): Role[] {
+  if (!can(companyRole, "manageCompany")) {
     return [];
   }
-  return rolesOf[standing.companyType].filter((role) => role !== "owner" || standing.role === "owner");
+  return rolesOf[companyRole.companyType].filter((role) => role !== "owner" || companyRole.role === "owner");
 }

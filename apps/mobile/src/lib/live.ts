@@ -6,7 +6,7 @@ import { serverAddress } from "./server-address";
 
 export type LiveSocket = Socket<ServerEvents, ClientEvents>;
 
-const useLine = create<{ socket: LiveSocket | null }>(() => ({ socket: null }));
+const useSocket = create<{ socket: LiveSocket | null }>(() => ({ socket: null }));
 const listeners = new Set<(event: string, ...args: unknown[]) => void>();
 const connectListeners = new Set<() => void>();
 
@@ -38,18 +38,18 @@ export function connectLive(token: string, { onConnect, onDrop }: Callbacks): ()
   socket.on("disconnect", onDrop).on("disconnect", retryIfRefused);
   socket.on("connect_error", () => !socket.active && onDrop()).on("connect_error", retryIfRefused);
   socket.onAny((event, ...args) => listeners.forEach((listener) => listener(event, ...args)));
-  useLine.setState({ socket });
+  useSocket.setState({ socket });
 
   return () => {
     clearTimeout(timer);
     socket.off().offAny().disconnect();
-    useLine.setState({ socket: null });
+    useSocket.setState({ socket: null });
   };
 }
 
 /** Skips the rest of the backoff, for when the server is known to be back. */
 export function reconnectLive(): void {
-  const { socket } = useLine.getState();
+  const { socket } = useSocket.getState();
   if (socket?.disconnected) {
     socket.disconnect().connect();
   }
@@ -84,7 +84,7 @@ export function useLiveRoom(
   join: (socket: LiveSocket) => void,
   leave: (socket: LiveSocket) => void,
 ): void {
-  const socket = useLine((line) => line.socket);
+  const socket = useSocket((line) => line.socket);
   const current = useEffectEvent(() => ({ join, leave }));
   useEffect(() => {
     if (!socket) {

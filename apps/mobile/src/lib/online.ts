@@ -59,7 +59,7 @@ export function watchConnection(probe: () => Promise<unknown>, onBack: () => voi
       return;
     }
     droppedAt = Date.now();
-    // A line that drops again at once keeps its longer pause.
+    // A connection that drops again at once keeps its longer pause.
     if (droppedAt - backSince > LONGEST_WAIT) {
       wait = FIRST_WAIT;
       backPause = 0;

@@ -48,12 +48,12 @@ export function setRefusalHandler(handler: typeof onRefused): void {
 }
 
 /** `sentAt` is by `performance.now()`. */
-type Exchange = { route: Route; input: AnyInput; status: number; body: unknown; sentAt: number };
+type AnswerEvent = { route: Route; input: AnyInput; status: number; body: unknown; sentAt: number };
 
-const answerListeners = new Set<(exchange: Exchange) => void>();
+const answerListeners = new Set<(exchange: AnswerEvent) => void>();
 
 /** Hears each of the server's answers to the present session, refusals too, before whoever asked. */
-export function onAnswer(listener: (exchange: Exchange) => void): void {
+export function onAnswer(listener: (exchange: AnswerEvent) => void): void {
   answerListeners.add(listener);
 }
 
@@ -96,9 +96,9 @@ export async function request<R extends Route>(
 
 async function transfer(route: Route, input: AnyInput, sender: Caller): Promise<RawAnswer> {
   const { params, query = {}, body, file, idempotencyKey, timeoutMs = file ? UPLOAD_TIMEOUT_MS : TIMEOUT_MS } = input;
-  const search = new URLSearchParams(present(query)).toString();
+  const search = new URLSearchParams(definedStrings(query)).toString();
   const url = `${serverAddress()}/api${fillPath(route, params)}${search && `?${search}`}`;
-  const headers = present({
+  const headers = definedStrings({
     Authorization: sender.token && `Bearer ${sender.token}`,
     "X-Company-Id": sender.companyId,
     "Idempotency-Key": idempotencyKey,
@@ -140,7 +140,7 @@ function isStillSender({ access }: Route, sender: Caller): boolean {
   );
 }
 
-function present(values: object): Record<string, string> {
+function definedStrings(values: object): Record<string, string> {
   const entries = Object.entries(values).filter(([, value]) => value !== undefined && value !== null && value !== "");
   return Object.fromEntries(entries.map(([name, value]) => [name, String(value)]));
 }

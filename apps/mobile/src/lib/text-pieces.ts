@@ -21,13 +21,13 @@ export function splitLinks(text: string): TextPiece[] {
 const OPENING_CHARACTERS = 200;
 const OPENING_LINES = 4;
 /** Hiding less than this would not be worth a tap. */
-const WORTH_HIDING = 60;
+const LEAST_HIDDEN_CHARACTERS = 60;
 
 /** The start of a long text, ending between two words where it can. A short text comes back whole. */
 export function openingOf(text: string): string {
   const lines = text.split("\n");
   const letters = Array.from(text);
-  if (lines.length <= OPENING_LINES + 1 && letters.length <= OPENING_CHARACTERS + WORTH_HIDING) {
+  if (lines.length <= OPENING_LINES + 1 && letters.length <= OPENING_CHARACTERS + LEAST_HIDDEN_CHARACTERS) {
     return text;
   }
   const byLines = lines.slice(0, OPENING_LINES).join("\n");

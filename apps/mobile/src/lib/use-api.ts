@@ -105,7 +105,7 @@ export function useApiPages<R extends PagedRoute>(route: R, ...args: Args<R, Rea
 export function useApiPages(route: Route, input: LooseInput = {}, options: ReadOptions = {}): PagedQuery<unknown> {
   const queryKey = keyOf(route, input, "pages");
   const keyText = hashKey(queryKey);
-  const { refresh, readAt } = useMemo(() => followReader(JSON.parse(keyText) as QueryKey), [keyText]);
+  const { refresh, readAt } = useMemo(() => trackReadingPosition(JSON.parse(keyText) as QueryKey), [keyText]);
   const readPage = (cursor: string | undefined, signal: AbortSignal): Promise<CursorPage> =>
     read(route, { ...input, query: { ...input.query, cursor } }, signal) as Promise<CursorPage>;
 
@@ -126,7 +126,9 @@ export function useApiPages(route: Route, input: LooseInput = {}, options: ReadO
   return { ...query, readAt };
 }
 
-function followReader(queryKey: QueryKey): Pick<PageRefresher, "refresh"> & Pick<PagedQuery<unknown>, "readAt"> {
+function trackReadingPosition(
+  queryKey: QueryKey,
+): Pick<PageRefresher, "refresh"> & Pick<PagedQuery<unknown>, "readAt"> {
   const refresher = createPageRefresher();
   return {
     refresh: refresher.refresh,

@@ -1,4 +1,4 @@
-import type { Answer, Received, Route, Standing } from "@larder/contract";
+import type { Answer, Received, Route, CompanyRole } from "@larder/contract";
 import type { FastifyInstance, FastifyRequest } from "fastify";
 import type { Chore } from "./chores";
 import type { Job } from "./jobs";
@@ -9,7 +9,7 @@ import type { Work } from "./work";
 export type Caller = { userId: string; tokenHash: string; companyId?: string };
 
 /** A user acting for a company in which they are an active member. */
-export type Actor = Caller & Standing & { companyId: string; companyName: string };
+export type Actor = Caller & CompanyRole & { companyId: string; companyName: string };
 
 /** Names an actor, where no request need be under way. */
 export type ActorIds = Pick<Actor, "userId" | "companyId">;

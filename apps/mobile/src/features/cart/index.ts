@@ -6,6 +6,6 @@ export { fillCart, useCartQuantity, useLineCounts } from "./cart-store";
 export { lookUpAttempts } from "./order-attempts";
 export { refreshAfterOrder } from "./order-queries";
 export { packPriceText } from "./price-text";
-export { useCartUpkeep } from "./use-cart-upkeep";
+export { useCartSync } from "./use-cart-sync";
 export { useNextDelivery } from "./use-next-delivery";
 export { OrdersStoppedNotice } from "./orders-stopped-notice";

@@ -15,7 +15,7 @@ import { ThreadRowView } from "./thread-row-view";
 import { threadRows, type ThreadRow } from "./thread-rows";
 import { commentDrafts } from "./unsent";
 import { useMarkRead } from "./use-mark-read";
-import { useReveal } from "./use-reveal";
+import { useScrollToRow } from "./use-scroll-to-row";
 import { useThreads } from "./use-threads";
 import { useUnsent } from "./use-unsent";
 
@@ -48,7 +48,7 @@ export function PostComments(props: Props): ReactElement {
   const unsent = useUnsent(postId, threads);
   const rows = useMemo(() => [postRow, ...threadRows(threads, unsent, markedId)], [threads, unsent, markedId]);
   const [sentKey, setSentKey] = useState<string>();
-  const handleLoad = useReveal(list, rows, sentKey ?? markedId, startAtThreads);
+  const handleLoad = useScrollToRow(list, rows, sentKey ?? markedId, startAtThreads);
   useMarkRead(postId, threads.length > 0);
 
   function handleReply(replyTo: ReplyTarget): void {

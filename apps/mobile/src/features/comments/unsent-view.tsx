@@ -14,7 +14,7 @@ type Props = {
   slot?: string;
 };
 
-/** A comment that is on its way, waits for the line, or was refused. */
+/** A comment that is on its way, waits for the connection, or was refused. */
 export function UnsentView({ item, slot }: Props): ReactElement {
   const { user, company, can } = useActor();
   const status = commentOutbox.useStatus(item);

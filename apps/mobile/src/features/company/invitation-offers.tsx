@@ -24,13 +24,13 @@ export function InvitationOffers({ beforeJoining = (join) => join() }: Props): R
   return invitations.length === 0 ? null : (
     <Section title="Invitations for you">
       {invitations.map((invitation) => (
-        <Offer key={invitation.id} invitation={invitation} beforeJoining={beforeJoining} />
+        <InvitationCard key={invitation.id} invitation={invitation} beforeJoining={beforeJoining} />
       ))}
     </Section>
   );
 }
 
-function Offer({ invitation, beforeJoining }: Required<Props> & { invitation: OwnInvitation }): ReactElement {
+function InvitationCard({ invitation, beforeJoining }: Required<Props> & { invitation: OwnInvitation }): ReactElement {
   const { token, company, role, expiresAt } = invitation;
   const [declining, setDeclining] = useState(false);
   const decline = useApiMutation(api.declineInvitation, {

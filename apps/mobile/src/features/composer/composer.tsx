@@ -33,7 +33,7 @@ type Props<Context> = {
   inputRef?: Ref<TextInput>;
 };
 
-const COUNTER_LEAD = 200;
+const COUNTER_SHOWN_WITHIN = 200;
 
 /** The field at the foot of a conversation or a thread, with its photos and products. */
 export function Composer<Context>(props: Props<Context>): ReactElement {
@@ -106,7 +106,7 @@ export function Composer<Context>(props: Props<Context>): ReactElement {
         />
         <IconButton icon="arrow-up" label="Send" variant="solid" disabled={!sendable} onPress={handleSend} />
       </View>
-      {length >= max.characters - COUNTER_LEAD ? (
+      {length >= max.characters - COUNTER_SHOWN_WITHIN ? (
         <Text role={tooLong ? "alert" : undefined} variant="small" tone={tooLong ? "danger" : "faint"} align="right">
           {`${tooLong ? "Too long: " : ""}${length.toLocaleString("en")} / ${max.characters.toLocaleString("en")}`}
         </Text>

@@ -54,7 +54,7 @@ export type Outbox<To> = Damage & {
   takeBack: (key: string) => void;
   retry: (key: string) => void;
   written: () => Promise<void>;
-  /** Sends what waits in any company, on start and whenever the line is back. Mount it once, in the frame. */
+  /** Sends what waits in any company, on start and whenever the connection is back. Mount it once, in the frame. */
   useDelivery: () => void;
 };
 

@@ -13,7 +13,7 @@ import { UnsentQuestions } from "./components/unsent-questions";
 import { messageDrafts } from "./message-drafts";
 import { messageOutbox, questionOutbox } from "./message-outbox";
 
-const empties = {
+const emptyStates = {
   customer: {
     message: "Write to a supplier from its page, an order or a product. Your whole team shares the conversation.",
     action: { label: "Find a supplier", onPress: () => goToTab("/catalog") },
@@ -58,7 +58,7 @@ export function ConversationsScreen({ children }: { children?: ReactNode }): Rea
           <UnplacedDrafts />
         </>
       }
-      empty={<Empty icon="message-square" title="No conversations yet" {...empties[company.type]} />}
+      empty={<Empty icon="message-square" title="No conversations yet" {...emptyStates[company.type]} />}
     />
   );
 }

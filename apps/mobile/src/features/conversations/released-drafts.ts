@@ -50,10 +50,10 @@ function forgetUnsent(key: string): void {
   useUnsent.setState(({ comments }) => ({ comments: comments.filter((other) => other.key !== key) }));
 }
 
-type Located = Answer<typeof api.getMessageTarget>;
+type MessageTarget = Answer<typeof api.getMessageTarget>;
 
 /** What an old id stands for now, or null if that is gone. */
-function locate(id: string): Promise<Located | null> {
+function locate(id: string): Promise<MessageTarget | null> {
   return request(api.getMessageTarget, { params: { id } }).catch((error: unknown) =>
     hasStatus(error, 404) ? null : Promise.reject(error),
   );
@@ -138,7 +138,7 @@ export function useRestoreReleasedDrafts(): void {
         await (current && restoreDraft(slot, draft, isCustomer));
       }
     }
-    // After a failure the rest stays saved, for the line's return or the next start.
+    // After a failure the rest stays saved, for the connection's return or the next start.
     lastRun = lastRun.then(restoreAll).catch(() => undefined);
     return () => void (current = false);
   }, [online, isCustomer]);

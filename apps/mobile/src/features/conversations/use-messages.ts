@@ -63,7 +63,7 @@ export function useMarkRead(companyId: string, messages: Message[], atEnd: boole
 
   useEffect(() => {
     if (looking && seenThrough !== undefined) {
-      // After a failure the messages stay unread, and the line's return brings the next try.
+      // After a failure the messages stay unread, and the connection's return brings the next try.
       request(api.markConversationRead, { params: { companyId }, body: { seenThrough } }).then(
         () => refetchSummaries(companyId),
         () => undefined,

@@ -5,11 +5,11 @@ import { IconButton } from "@/components/ui/icon-button";
 import { Sheet } from "@/components/ui/sheet";
 import { SwitchRow } from "@/components/ui/switch-row";
 import { showFailure } from "@/components/ui/toast";
-import { createInstantWrite } from "@/src/lib/instant-write";
+import { createOptimisticWrite } from "@/src/lib/optimistic-write";
 import { updateCachedItems } from "@/src/lib/query-client";
 import { request } from "@/src/lib/request";
 
-const stops = createInstantWrite({
+const stops = createOptimisticWrite({
   send: (id, stopped: boolean) => request(stopped ? api.stopOrders : api.resumeOrders, { params: { id } }),
   onSaved: (id, ordersStopped) =>
     updateCachedItems(api.listCustomers, (customer) =>

@@ -24,7 +24,7 @@ export type Attachment = z.output<typeof attachmentSchema>;
 
 export type FileRole = "main" | "still";
 
-/** The still goes first: it is small, and shows at once whether the line works. */
+/** The still goes first: it is small, and shows at once whether the connection works. */
 export function fileRoles({ still }: Attachment): FileRole[] {
   return still ? ["still", "main"] : ["main"];
 }

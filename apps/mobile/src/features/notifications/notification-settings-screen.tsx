@@ -6,7 +6,7 @@ import { PageHeading } from "@/components/ui/page-heading";
 import { QueryPlaceholder } from "@/components/ui/states";
 import { SwitchRow } from "@/components/ui/switch-row";
 import { showFailure } from "@/components/ui/toast";
-import { createInstantWrite } from "@/src/lib/instant-write";
+import { createOptimisticWrite } from "@/src/lib/optimistic-write";
 import { invalidate, updateCached } from "@/src/lib/query-client";
 import { request } from "@/src/lib/request";
 import { useApiQuery } from "@/src/lib/use-api";
@@ -24,7 +24,7 @@ const wording: Record<NotificationCategory, { label: string; detail: string }> =
   recommendation: { label: "Recommendations", detail: "At most one product a day." },
 };
 
-const switches = createInstantWrite({
+const switches = createOptimisticWrite({
   send: (category, on: boolean) => request(api.updateNotificationPrefs, { body: { [category]: on } }),
   onSaved: (category, on) => {
     updateCached(api.getNotificationPrefs, (prefs) => ({ ...prefs, [category]: on }));

@@ -35,7 +35,7 @@ export function shareWithLists(fresh: Post): void {
   });
 }
 
-/** Fetches a listed post again. If the line is down, everything is fetched again once it is back. */
+/** Fetches a listed post again. If the connection is down, everything is fetched again once it is back. */
 export async function refreshPost(id: string): Promise<void> {
   try {
     shareWithLists(await request(api.getPost, { params: { id } }));

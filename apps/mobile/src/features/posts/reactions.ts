@@ -2,7 +2,7 @@ import { api, withCounts, type OwnReaction, type Post, type PostCounts, type Rea
 import type { IconName } from "@/components/ui/icon";
 import { showFailure } from "@/components/ui/toast";
 import { cacheShown } from "@/src/lib/amend-cache";
-import { createInstantWrite } from "@/src/lib/instant-write";
+import { createOptimisticWrite } from "@/src/lib/optimistic-write";
 import { request } from "@/src/lib/request";
 import type { Hue } from "@/src/lib/theme";
 import { amendPost } from "./post-cache";
@@ -51,7 +51,7 @@ async function sendReaction(id: string, kind: ReactionKind | null): Promise<void
   }
 }
 
-const reactions = createInstantWrite({ send: sendReaction, onSaved: cacheShown, onFailed: showFailure });
+const reactions = createOptimisticWrite({ send: sendReaction, onSaved: cacheShown, onFailed: showFailure });
 
 export const react = reactions.set;
 

@@ -2,14 +2,14 @@ import { api, type Product } from "@larder/contract";
 import type { ComponentProps, ReactElement } from "react";
 import { IconButton } from "@/components/ui/icon-button";
 import { showFailure } from "@/components/ui/toast";
-import { createInstantWrite } from "@/src/lib/instant-write";
+import { createOptimisticWrite } from "@/src/lib/optimistic-write";
 import { invalidate, invalidateWhere } from "@/src/lib/query-client";
 import { request } from "@/src/lib/request";
 import { patchCachedProduct } from "./product-cache";
 
 type Props = { product: Product } & Pick<ComponentProps<typeof IconButton>, "variant" | "size" | "style">;
 
-const favorites = createInstantWrite({
+const favorites = createOptimisticWrite({
   send: (productId, favorite: boolean) =>
     request(favorite ? api.addFavorite : api.removeFavorite, { params: { productId } }),
   onSaved(id, favorite) {

@@ -1,10 +1,10 @@
 import { api, type Product } from "@larder/contract";
 import { showFailure } from "@/components/ui/toast";
 import { cacheShown } from "@/src/lib/amend-cache";
-import { createInstantWrite } from "@/src/lib/instant-write";
+import { createOptimisticWrite } from "@/src/lib/optimistic-write";
 import { request } from "@/src/lib/request";
 
-const stock = createInstantWrite({
+const stock = createOptimisticWrite({
   send: (id, inStock: boolean) => request(api.updateProduct, { params: { id }, body: { inStock } }),
   onSaved: cacheShown,
   onFailed: showFailure,

@@ -1,7 +1,7 @@
 import { api } from "@larder/contract";
 import { z } from "zod";
 import { showFailure } from "@/components/ui/toast";
-import { createInstantWrite } from "@/src/lib/instant-write";
+import { createOptimisticWrite } from "@/src/lib/optimistic-write";
 import { request } from "@/src/lib/request";
 import { createSavedStore } from "@/src/lib/saved-store";
 
@@ -10,7 +10,7 @@ const KEPT = 100;
 // The server leaves these out of its next answer. Until then, and offline, the lists at hand still hold them.
 const useDismissed = createSavedStore("dismissed", { ids: [] as string[] }, z.object({ ids: z.array(z.string()) }));
 
-const dismissals = createInstantWrite({
+const dismissals = createOptimisticWrite({
   send: (productId, on: boolean) =>
     request(on ? api.dismissRecommendation : api.restoreRecommendation, { params: { productId } }),
   onSaved: (id, on) =>

@@ -1,3 +1,3 @@
 export { CatalogScreen } from "./catalog-screen";
 export { SupplierProducts } from "./supplier-products";
-export { useCatalogUpkeep } from "./use-catalog-upkeep";
+export { useCatalogSync } from "./use-catalog-sync";

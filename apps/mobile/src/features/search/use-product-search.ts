@@ -24,7 +24,7 @@ export type ProductSearch = {
 
 const PAGE_SIZE = 30;
 /** How long a search waits for the server before it shows what the device has. */
-const PATIENCE_MS = 2_000;
+const SERVER_WAIT_MS = 2_000;
 
 /**
  * Products and counts for a search: from the server, or from the device while that is slow or out of reach.
@@ -45,7 +45,7 @@ export function useProductSearch(search: SearchQuery, listing: boolean): Product
 
   const answered = query.data !== undefined && !query.isPlaceholderData;
   const waiting = listing && !answered && query.isFetching;
-  const slow = useSettledValue(waiting, PATIENCE_MS) && waiting;
+  const slow = useSettledValue(waiting, SERVER_WAIT_MS) && waiting;
   // The server's own answer covers every product, so it stays. Part of a long list would hide the usual products.
   const cutOff = !online && !(listing && answered && (search.q !== undefined || !query.hasNextPage));
   const source = cutOff ? "offline" : slow ? "slow" : "server";

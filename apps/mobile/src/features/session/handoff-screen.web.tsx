@@ -16,7 +16,7 @@ const visitQuery = z.object({
   login_hint: z.string().optional(),
   intent: z.literal("add-passkey").optional(),
 });
-type Visit = z.output<typeof visitQuery>;
+type HandoffRequest = z.output<typeof visitQuery>;
 
 /**
  * The page that the phone app opens for passkeys. It always asks for a fresh sign-in, holds that session in memory
@@ -47,7 +47,7 @@ export function HandoffScreen(): ReactElement {
   );
 }
 
-type ReturnProps = { visit: Visit; session: SignedIn; offersPasskey: boolean };
+type ReturnProps = { visit: HandoffRequest; session: SignedIn; offersPasskey: boolean };
 
 function ReturnStep({ visit, session, offersPasskey }: ReturnProps): ReactElement {
   const as = { ...nobody, token: session.token };

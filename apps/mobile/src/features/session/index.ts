@@ -5,5 +5,5 @@ export { refreshQuietly, refreshSession, switchCompany, useSession } from "./ses
 export { SignInScreen } from "./sign-in-screen";
 export { SignOutButton } from "./sign-out-button";
 export { ActorContext, actorIn, useActor, type Actor } from "./use-actor";
-export { useSessionUpkeep } from "./use-session-upkeep";
+export { useSessionSync } from "./use-session-sync";
 export { useOwnName } from "./use-own-name";

@@ -5,7 +5,7 @@ import { nobody } from "@/src/lib/caller";
 import { watchConnection } from "@/src/lib/online";
 import { request } from "@/src/lib/request";
 import { hasStatus } from "@/src/lib/request-error";
-import { readSecret, writeSecret } from "./token-vault";
+import { readSecret, writeSecret } from "./token-storage";
 
 const KEY = "larder.pending-sign-outs";
 
@@ -36,7 +36,7 @@ async function send(token: string): Promise<void> {
   await saveTokens((await readTokens()).filter((other) => other !== token));
 }
 
-/** Sends each sign-out until the server has it: at once, when the line is back, and after a restart. */
+/** Sends each sign-out until the server has it: at once, when the connection is back, and after a restart. */
 export function usePendingSignOuts(): void {
   const token = usePending(({ tokens }) => tokens[0]);
 

@@ -12,7 +12,7 @@ import { loadSavedStores } from "@/src/lib/saved-store";
 import { mayDiscardForms } from "@/src/lib/unsaved-forms";
 import { readAwaitedCode } from "./awaited-code";
 import { queueSignOut } from "./pending-sign-outs";
-import { readSecret, writeSecret } from "./token-vault";
+import { readSecret, writeSecret } from "./token-storage";
 
 export type EndReason = "expired" | "erased" | "signedOut";
 
@@ -38,7 +38,7 @@ export const useSession = create<Session>(() => ({
   awaitedEmail: null,
 }));
 
-const VAULT_ENTRY = "larder.token";
+const TOKEN_KEY = "larder.token";
 const SAVED_KEY = "larder.session";
 const savedSession = z.object({ me: meSchema.optional(), companyId: z.string().nullable() });
 
@@ -79,7 +79,7 @@ async function readSaved(): Promise<Partial<z.output<typeof savedSession>>> {
 /** Reopens the saved session without waiting for the network. */
 export function restoreSession(): Promise<void> {
   return inTurn(async () => {
-    const [token, saved, awaitedEmail] = await Promise.all([readSecret(VAULT_ENTRY), readSaved(), readAwaitedCode()]);
+    const [token, saved, awaitedEmail] = await Promise.all([readSecret(TOKEN_KEY), readSaved(), readAwaitedCode()]);
     // The keychain outlives a reinstall, so a token can come without the rest.
     const me = token ? (saved.me ?? (await request(api.getMe, { as: { ...nobody, token } }))) : null;
     await enter(token, me, saved.companyId ?? null, { awaitedEmail });
@@ -89,7 +89,7 @@ export function restoreSession(): Promise<void> {
 export function beginSession({ token, user, memberships }: SignedIn): Promise<void> {
   return inTurn(async () => {
     const saved = await readSaved();
-    await writeSecret(VAULT_ENTRY, token);
+    await writeSecret(TOKEN_KEY, token);
     await enter(token, { ...user, user, memberships }, saved.companyId ?? null, { ended: null, awaitedEmail: null });
   });
 }
@@ -140,7 +140,7 @@ function endSession(reason: EndReason): Promise<void> {
       // A device that cannot store this must sign out all the same.
       await queueSignOut(token).catch(() => request(api.signOut).catch(() => undefined));
     }
-    await writeSecret(VAULT_ENTRY, null);
+    await writeSecret(TOKEN_KEY, null);
     await enter(null, null, null, { ended: reason, destination: null });
     await removeStored("cache", { userId });
     if (reason === "expired") {

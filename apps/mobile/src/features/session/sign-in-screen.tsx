@@ -23,7 +23,7 @@ type OnSignedIn = (signedIn: SignedIn, method: SignInMethod) => unknown;
 
 type Props = { email?: string; lead?: string; onSignedIn?: OnSignedIn };
 
-const pitch = "Order from your suppliers, find new products and talk to the people who make them.";
+const tagline = "Order from your suppliers, find new products and talk to the people who make them.";
 
 const endNotices: Partial<Record<EndReason, string>> = {
   expired: "Your session has ended. Sign in again: your cart and drafts are kept.",
@@ -37,7 +37,7 @@ const sending = { timeoutMs: (limits.codeMailSeconds + 5) * 1_000 };
 /** `refusal` says why no new code was sent. */
 type Step = { email: string; asks: "email" | "code"; refusal?: string };
 
-export function SignInScreen({ email = "", lead = pitch, onSignedIn = beginSession }: Props): ReactElement {
+export function SignInScreen({ email = "", lead = tagline, onSignedIn = beginSession }: Props): ReactElement {
   const [step, setStep] = useState<Step>(() => {
     const { awaitedEmail } = useSession.getState();
     return awaitedEmail && !email ? { email: awaitedEmail, asks: "code" } : { email, asks: "email" };

@@ -6,7 +6,7 @@ import { Column } from "@/components/layout/column";
 import { OverlayHost } from "@/components/ui/overlay";
 import { ToastHost } from "@/components/ui/toast";
 import { RemovalNotice } from "@/src/features/company";
-import { ActorContext, useSessionUpkeep } from "@/src/features/session";
+import { ActorContext, useSessionSync } from "@/src/features/session";
 import { queryClient } from "@/src/lib/query-client";
 import { useServiceWorker } from "@/src/lib/service-worker";
 import { colors } from "@/src/lib/theme";
@@ -14,7 +14,7 @@ import { colors } from "@/src/lib/theme";
 const navigationTheme = { ...DefaultTheme, colors: { ...DefaultTheme.colors, background: colors.page } };
 
 export function AppRoot(): ReactElement {
-  useSessionUpkeep();
+  useSessionSync();
   useServiceWorker();
   return (
     <QueryClientProvider client={queryClient}>

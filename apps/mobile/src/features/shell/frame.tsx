@@ -11,7 +11,7 @@ import { isTabPath } from "@/src/lib/navigation";
 import { useOnline } from "@/src/lib/online";
 import { useRememberRoute } from "./last-route";
 import { SupplierScreensPreload } from "./lazy-screens";
-import { LinkedCompanyGate, useCompanyThatFits } from "./linked-company";
+import { LinkedCompanyGate, useSwitchToLinkedCompany } from "./linked-company";
 import { LiveUpdates } from "./live-updates";
 import { ProfileButton } from "./profile-button";
 import { TabBar } from "./tab-bar";
@@ -24,7 +24,7 @@ export function Frame(): ReactElement {
   const online = useOnline();
   const pushed = !isTabPath(usePathname());
   useRememberRoute();
-  useCompanyThatFits();
+  useSwitchToLinkedCompany();
   return (
     <>
       <LiveUpdates />

@@ -16,7 +16,7 @@ export function Landing(): ReactElement | null {
     return <SignInScreen />;
   }
   return companyId ? (
-    <Onward />
+    <OpenFirstTab />
   ) : (
     <FirstCompanyScreen>
       <AccountLink user={me.user} />
@@ -25,7 +25,7 @@ export function Landing(): ReactElement | null {
 }
 
 /** Opens a tab. The frame then stacks any other destination on it, so that Back has somewhere to go. */
-function Onward(): ReactElement {
+function OpenFirstTab(): ReactElement {
   const [destination] = useState(() => useSession.getState().destination ?? lastRoute());
   useEffect(() => useSession.setState({ destination }), [destination]);
   return <Redirect href={isTabPath(destination) ? destination : "/feed"} />;

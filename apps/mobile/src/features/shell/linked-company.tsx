@@ -78,7 +78,7 @@ async function companyThatSees(route: SharedRoute, id: string): Promise<string |
 }
 
 /** A shared link names no company. When the open one cannot see its page, this switches to one that can. */
-export function useCompanyThatFits(): void {
+export function useSwitchToLinkedCompany(): void {
   const address = useUnstableGlobalHref();
   const pathname = usePathname();
 

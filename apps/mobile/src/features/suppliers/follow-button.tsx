@@ -5,14 +5,14 @@ import { Badge } from "@/components/ui/badge";
 import { Button } from "@/components/ui/button";
 import { showFailure } from "@/components/ui/toast";
 import { useActor } from "@/src/features/session";
-import { createInstantWrite } from "@/src/lib/instant-write";
+import { createOptimisticWrite } from "@/src/lib/optimistic-write";
 import { request } from "@/src/lib/request";
 import { space } from "@/src/lib/theme";
 import { applyFollow } from "./supplier-cache";
 
 type Props = { supplier: Supplier; /** For a supplier's own page, where it is the main action. */ prominent?: boolean };
 
-const follows = createInstantWrite({
+const follows = createOptimisticWrite({
   send: (supplierId, on: boolean) =>
     request(on ? api.followSupplier : api.unfollowSupplier, { params: { supplierId } }),
   onSaved: applyFollow,

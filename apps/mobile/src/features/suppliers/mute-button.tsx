@@ -2,11 +2,11 @@ import { api, type Supplier } from "@larder/contract";
 import type { ReactElement } from "react";
 import { IconButton } from "@/components/ui/icon-button";
 import { showFailure, showToast } from "@/components/ui/toast";
-import { createInstantWrite } from "@/src/lib/instant-write";
+import { createOptimisticWrite } from "@/src/lib/optimistic-write";
 import { request } from "@/src/lib/request";
 import { patchCachedSupplier } from "./supplier-cache";
 
-const mutes = createInstantWrite({
+const mutes = createOptimisticWrite({
   send: (supplierId, on: boolean) => request(on ? api.muteSupplier : api.unmuteSupplier, { params: { supplierId } }),
   onSaved(id, muted) {
     patchCachedSupplier(id, { muted });

@@ -4,7 +4,7 @@ import { useApiPages, type PagedQuery } from "@/src/lib/use-api";
 import { useSearchEngine } from "@/src/lib/use-search-engine";
 import { cachedSuppliers } from "./supplier-cache";
 
-type Wanted = { text?: string; followed?: boolean };
+type SupplierFilter = { text?: string; followed?: boolean };
 type Suppliers = {
   query: PagedQuery<Page<Supplier>>;
   /** Undefined until there is something to show. */
@@ -12,7 +12,7 @@ type Suppliers = {
 };
 
 /** Suppliers by name. Offline, those on the device that match. */
-export function useSuppliers({ text = "", followed = false }: Wanted): Suppliers {
+export function useSuppliers({ text = "", followed = false }: SupplierFilter): Suppliers {
   const online = useOnline();
   const engine = useSearchEngine(!online);
   const query = useApiPages(

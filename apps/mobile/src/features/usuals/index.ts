@@ -2,4 +2,4 @@ export { UsualSuppliers } from "./usual-suppliers";
 export { UsualsButton } from "./usuals-button";
 export { UsualsList } from "./usuals-list";
 export { useUsuals } from "./usuals-queries";
-export { UsualsUpkeep } from "./usuals-upkeep";
+export { UsualsPrefetch } from "./usuals-prefetch";

@@ -4,11 +4,11 @@ import { LockBusy } from "../../db/lock-waits";
 import { only } from "../../db/queries";
 import { oneRow } from "../../db/subqueries";
 
-const lockers = { edit: sql`pg_try_advisory_xact_lock_shared`, import: sql`pg_try_advisory_xact_lock` };
+const lockFunctions = { edit: sql`pg_try_advisory_xact_lock_shared`, import: sql`pg_try_advisory_xact_lock` };
 
 /** Edits share a supplier's catalog until their transaction ends, and an import has it alone. */
-export async function lockCatalog(db: Db, supplierId: string, purpose: keyof typeof lockers): Promise<void> {
-  const free = sql<boolean>`${lockers[purpose]}(hashtext('catalog'), hashtext(${supplierId}))`;
+export async function lockCatalog(db: Db, supplierId: string, purpose: keyof typeof lockFunctions): Promise<void> {
+  const free = sql<boolean>`${lockFunctions[purpose]}(hashtext('catalog'), hashtext(${supplierId}))`;
   if (!only(await db.select({ free }).from(oneRow)).free) {
     throw new LockBusy("The catalog is being changed.");
   }

@@ -17,11 +17,11 @@ import { findComment, type CommentRow, type ThreadRow } from "./find-comment";
 import { commentExcerpt, loadComment, withOwnPrices } from "./read-comments";
 import { markAnswered } from "./waiting";
 
-type Writing = Call<typeof api.addComment>;
+type AddCommentCall = Call<typeof api.addComment>;
 
 /** Gives the thread with the new comment's position already taken, and the comment that is answered. */
 async function takePosition(
-  call: Writing,
+  call: AddCommentCall,
   id: string,
   post: { id: string; supplierId: string },
 ): Promise<{ thread: ThreadRow; parent?: CommentRow }> {
@@ -39,7 +39,7 @@ async function takePosition(
   return { thread: { ...thread, ...change }, parent };
 }
 
-async function announce(call: Writing, thread: ThreadRow, comment: Comment): Promise<void> {
+async function announce(call: AddCommentCall, thread: ThreadRow, comment: Comment): Promise<void> {
   const { actor } = call;
   const { staff, writers, staffRooms, rooms } = await audienceOf(call, thread);
   emit(call, rooms, "comment:new", comment);

@@ -10,14 +10,14 @@ import { detachMedia } from "../media";
 import { rewordNotification, withdrawNotifications } from "../notifications";
 import { changeCounts, seesSupplier } from "../posts";
 import { audienceOf } from "./audience";
-import { locateComment, lockComment, type Located } from "./find-comment";
+import { locateComment, lockComment, type CommentInThread } from "./find-comment";
 import { commentExcerpt, loadComment, withOwnPrices } from "./read-comments";
 import { announceNeedsReply } from "./waiting";
 
 const blank = { text: "", media: [], productIds: [], authorId: null, companyId: null, clientId: null, editedAt: null };
 
 /** Removes a locked comment. A first comment with replies leaves a blank, which goes with the last reply. */
-async function removeComment(work: Work, { thread, comment: { id, position } }: Located): Promise<void> {
+async function removeComment(work: Work, { thread, comment: { id, position } }: CommentInThread): Promise<void> {
   const { db } = work;
   const { postId, supplierId } = thread;
   const { rooms, staffRooms } = await audienceOf(work, thread);
@@ -86,7 +86,7 @@ async function lockIf(
   id: string,
   may: typeof mayEditComment,
   refusal: string,
-): Promise<Located | undefined> {
+): Promise<CommentInThread | undefined> {
   const seen = await locateComment(work, id);
   const located = seen && (await lockComment(work, seen));
   if (!located?.comment.authorId) {

@@ -13,7 +13,7 @@ export type ThreadRow = typeof threads.$inferSelect;
 export type CommentRow = typeof comments.$inferSelect;
 
 /** A thread with one of its comments. */
-export type Located = { thread: ThreadRow; comment: CommentRow };
+export type CommentInThread = { thread: ThreadRow; comment: CommentRow };
 
 const commentWithThread = prepared((db) =>
   db
@@ -24,17 +24,20 @@ const commentWithThread = prepared((db) =>
 );
 
 /** Whoever may open a post sees all of its comments. */
-export async function locateComment({ db, actor }: MemberWork, id: string): Promise<Located | undefined> {
+export async function locateComment({ db, actor }: MemberWork, id: string): Promise<CommentInThread | undefined> {
   const [located] = await commentWithThread(db, { id });
   return located?.open && seesSupplier(actor, located.thread.supplierId) ? located : undefined;
 }
 
-export async function findComment(work: MemberWork, id: string): Promise<Located> {
+export async function findComment(work: MemberWork, id: string): Promise<CommentInThread> {
   return found(await locateComment(work, id), "comment");
 }
 
 /** Changes to one post's comments take turns. Gives the comment and its thread as they then are. */
-export async function lockComment(work: Work, { thread, comment }: Located): Promise<Located | undefined> {
+export async function lockComment(
+  work: Work,
+  { thread, comment }: CommentInThread,
+): Promise<CommentInThread | undefined> {
   await lockPostCounts(work, thread.postId);
   return (await commentWithThread(work.db, { id: comment.id }))[0];
 }

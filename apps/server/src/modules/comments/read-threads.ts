@@ -6,7 +6,7 @@ import { comments } from "../../db/schema";
 import { asTable, subquery, unnest } from "../../db/subqueries";
 import type { MemberWork } from "../../platform/endpoint";
 import { withProducts } from "../catalog";
-import type { Located, ThreadRow } from "./find-comment";
+import type { CommentInThread, ThreadRow } from "./find-comment";
 import { preparedComments } from "./read-comments";
 
 /** How many replies come with a thread in a list, and with a thread that is opened alone. */
@@ -14,10 +14,10 @@ const replies = { listed: 5, opened: 20 };
 
 const beyondLast = 2 ** 31 - 1;
 const replyKey = z.tuple([z.enum(["earlier", "later"]), z.int().min(0).max(beyondLast)]);
-type Way = z.output<typeof replyKey>[0];
+type Direction = z.output<typeof replyKey>[0];
 
 /** The nearest replies on one side of a position. Ask for one more than a page, to tell whether others follow. */
-function repliesBeside(threadId: SQLWrapper, way: Way, position: SQLWrapper, most: Placeholder) {
+function repliesBeside(threadId: SQLWrapper, way: Direction, position: SQLWrapper, most: Placeholder) {
   const [isBeyond, nearestFirst] = way === "earlier" ? [lt, desc] : [gt, asc];
   return subquery
     .select()
@@ -27,7 +27,7 @@ function repliesBeside(threadId: SQLWrapper, way: Way, position: SQLWrapper, mos
     .limit(most);
 }
 
-function preparedReplies(way: Way): ReturnType<typeof preparedComments> {
+function preparedReplies(way: Direction): ReturnType<typeof preparedComments> {
   return preparedComments(
     repliesBeside(sql.placeholder("threadId"), way, sql.placeholder("position"), sql.placeholder("most")),
   );
@@ -36,7 +36,7 @@ function preparedReplies(way: Way): ReturnType<typeof preparedComments> {
 const repliesOfThread = { earlier: preparedReplies("earlier"), later: preparedReplies("later") };
 
 /** Makes a page, oldest first, of what `repliesBeside` picked. */
-function replyPage(fetched: Comment[], way: Way, count: number): Page<Comment> {
+function replyPage(fetched: Comment[], way: Direction, count: number): Page<Comment> {
   const page = toPage(way === "earlier" ? fetched.toReversed() : fetched, count, (row) => [way, row.position]);
   return { ...page, items: way === "earlier" ? page.items.reverse() : page.items };
 }
@@ -52,7 +52,7 @@ export async function loadReplies(
 }
 
 /** Which replies to show: so many before a position, and so many from it on. */
-type Window = { position: number; earlier: number; later: number };
+type ReplyRange = { position: number; earlier: number; later: number };
 
 /** The first comment of each thread, and its replies on both sides of a position. */
 function shownOfThreads() {
@@ -75,7 +75,7 @@ const commentsOfThreads = preparedComments(shownOfThreads());
 export async function fillThreads(
   work: MemberWork,
   threads: ThreadRow[],
-  { position, earlier, later }: Window = { position: beyondLast, earlier: replies.listed, later: 0 },
+  { position, earlier, later }: ReplyRange = { position: beyondLast, earlier: replies.listed, later: 0 },
 ): Promise<Thread[]> {
   const selected = await commentsOfThreads(work, {
     threadIds: threads.map((thread) => thread.id),
@@ -110,7 +110,7 @@ export async function fillThreads(
 }
 
 /** A first comment opens on its latest replies, and a reply on those around it. */
-export function openThread(work: MemberWork, { thread, comment }: Located): Promise<Thread[]> {
+export function openThread(work: MemberWork, { thread, comment }: CommentInThread): Promise<Thread[]> {
   return fillThreads(
     work,
     [thread],

@@ -1,4 +1,4 @@
-import { rolesManagedBy, type Role, type Standing } from "@larder/contract";
+import { rolesManagedBy, type Role, type CompanyRole } from "@larder/contract";
 import { and, eq, not } from "drizzle-orm";
 import { anyOf, only } from "../../db/queries";
 import { companies, invitations, isActiveMember, memberships } from "../../db/schema";
@@ -42,7 +42,7 @@ export function requireAnotherOwner(team: Team, leaving: Membership): void {
 export async function revokeBeyondRight(
   { db }: Work,
   { companyId, userId }: Membership,
-  standing?: Standing,
+  standing?: CompanyRole,
 ): Promise<void> {
   await db
     .update(invitations)

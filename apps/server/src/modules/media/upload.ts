@@ -16,7 +16,7 @@ import { convertVideo, unplayableVideo } from "./videos";
 const megabyte = 1024 * 1024;
 
 /** More at once would take the threads that read files and reach the database. */
-const inTurn = pLimit(2);
+const limitConcurrency = pLimit(2);
 
 const sizeLimit = {
   mostBytes: limits.videoBytes,
@@ -56,7 +56,7 @@ export const uploadEndpoint = endpoint(
       await spend(call, { key, most: most * megabyte, windowMs: day, refusal }, bytes);
 
       const convert = kind === "image" ? convertImage : convertVideo;
-      const stored = await inTurn(convert, source, folder, randomBytes(16).toString("hex"));
+      const stored = await limitConcurrency(convert, source, folder, randomBytes(16).toString("hex"));
       // The row comes first: after a crash, the sweep finds whatever files followed it.
       await db.insert(media).values({
         ...stored,

@@ -15,9 +15,10 @@ type Filters = {
 };
 
 /** Picks the notifications that match every filter given. One of them must be backed by an index. */
-type Which = Partial<Filters> & (Pick<Filters, "ids"> | Pick<Filters, "targetId"> | Pick<Filters, "userIds">);
+type NotificationFilter = Partial<Filters> &
+  (Pick<Filters, "ids"> | Pick<Filters, "targetId"> | Pick<Filters, "userIds">);
 
-function matching({ ids, exceptIds, targetId, userIds, companyId, onlyComments }: Which): SQL | undefined {
+function matching({ ids, exceptIds, targetId, userIds, companyId, onlyComments }: NotificationFilter): SQL | undefined {
   return and(
     ids && anyOf(notifications.id, ids),
     exceptIds && not(anyOf(notifications.id, exceptIds)),
@@ -34,12 +35,12 @@ function announceChange(work: Work, changed: { userId: string }[]): void {
   emit(work, [...new Set(changed.map((row) => userRoom(row.userId)))], "notification:changed");
 }
 
-export async function withdrawNotifications(work: Work, which: Which): Promise<void> {
+export async function withdrawNotifications(work: Work, which: NotificationFilter): Promise<void> {
   announceChange(work, await work.db.delete(notifications).where(matching(which)).returning(owner));
 }
 
 /** What is read is not mailed. */
-export async function markNotificationsRead(work: Work, which: Which): Promise<void> {
+export async function markNotificationsRead(work: Work, which: NotificationFilter): Promise<void> {
   const changed = await work.db
     .update(notifications)
     .set({ read: true, mailDueAt: null })

@@ -24,7 +24,7 @@ import { stoppedIds } from "./order-stops";
 import { addPurchases } from "./purchases";
 import { loadOrder } from "./read-orders";
 
-type Placing = Call<typeof api.placeOrder>;
+type PlaceOrderCall = Call<typeof api.placeOrder>;
 type Body = Received<typeof api.placeOrder, "body">;
 type Companies = Record<"customer" | "supplier", typeof companies.$inferSelect>;
 
@@ -54,7 +54,7 @@ function requireComingDay(now: string, { requestedDate, utcOffsetMinutes }: Body
   }
 }
 
-async function requireOpenParties({ db, actor, body: { supplierId } }: Placing): Promise<Companies> {
+async function requireOpenParties({ db, actor, body: { supplierId } }: PlaceOrderCall): Promise<Companies> {
   const parties = await lockParties(db, { ids: [actor.companyId, supplierId], supplierId });
   const partyOf = (type: keyof Companies): Companies[typeof type] =>
     found(
@@ -75,7 +75,7 @@ async function requireOpenParties({ db, actor, body: { supplierId } }: Placing):
   return { customer, supplier };
 }
 
-function countOrder(call: Placing, { customer, supplier }: Companies): Promise<void> {
+function countOrder(call: PlaceOrderCall, { customer, supplier }: Companies): Promise<void> {
   const most = call.settings.ORDERS_PER_DAY;
   const refusal = `Your company can place ${most.toLocaleString("en")} orders a day with one supplier. Nothing was ordered.`;
   return spend(call, { key: `orders:${customer.id}:${supplier.id}`, most, windowMs: day, refusal });
@@ -94,7 +94,7 @@ function problemWith(asked: Body["lines"][number], quote: Quote | undefined): Li
 }
 
 /** The lines are both checked against and copied from one set of quotes. */
-async function checkedLines(call: Placing, orderId: string): Promise<LineRow[]> {
+async function checkedLines(call: PlaceOrderCall, orderId: string): Promise<LineRow[]> {
   const { supplierId, lines } = call.body;
   const productIds = lines.map((line) => line.productId);
   const quotes = await quoteProducts(call, call.actor, supplierId, productIds);
@@ -120,7 +120,7 @@ async function checkedLines(call: Placing, orderId: string): Promise<LineRow[]> 
 }
 
 async function insertOrder(
-  call: Placing,
+  call: PlaceOrderCall,
   id: string,
   { customer, supplier }: Companies,
   lines: LineRow[],

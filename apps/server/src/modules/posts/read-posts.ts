@@ -28,9 +28,9 @@ const postsAsSeen = prepared((db) =>
     .where(and(anyOf(posts.id, sql.placeholder("ids")), isOpen(posts.supplierId))),
 );
 
-type Seen = Awaited<ReturnType<typeof postsAsSeen>>[number];
+type PostForReader = Awaited<ReturnType<typeof postsAsSeen>>[number];
 
-async function present({ db, now, actor }: MemberWork, seen: Seen[]): Promise<Post[]> {
+async function present({ db, now, actor }: MemberWork, seen: PostForReader[]): Promise<Post[]> {
   const linked = await loadProducts({ db, now }, actor, [...new Set(seen.flatMap(({ row }) => row.productIds))]);
   const byId = new Map(linked.map((product) => [product.id, product]));
   return seen.map(({ row, ...rest }) => {

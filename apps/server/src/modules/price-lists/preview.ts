@@ -24,7 +24,7 @@ function withinShare<Answer>(supplierId: string, preview: () => Promise<Answer>)
 }
 
 // Reading a file takes a while, so none of these holds a transaction open meanwhile.
-const alone = { inTransaction: false };
+const outsideTransaction = { inTransaction: false };
 
 export const previewEndpoints = [
   endpoint(
@@ -41,7 +41,7 @@ export const previewEndpoints = [
           }),
         );
       }),
-    alone,
+    outsideTransaction,
   ),
 
   endpoint(
@@ -56,7 +56,7 @@ export const previewEndpoints = [
       }
       return preview;
     },
-    alone,
+    outsideTransaction,
   ),
 
   endpoint(api.listPriceListLines, async (call) => {

@@ -15,7 +15,7 @@ const partsPerStatement = 10;
 const mostSavedChoices = 50;
 const savedChoicesDays = 400;
 
-export function forgotten(): Refusal {
+export function priceListGone(): Refusal {
   return new Refusal(404, { code: "not_found", message: "An uploaded file is kept for a day. Choose the file again." });
 }
 
@@ -26,7 +26,7 @@ export async function loadList({ db }: Work, actor: Actor, id: string, { lock = 
     .where(and(eq(priceLists.id, id), eq(priceLists.supplierId, actor.companyId)));
   const [list] = await (lock ? query.for("no key update") : query);
   if (!list) {
-    throw forgotten();
+    throw priceListGone();
   }
   return list;
 }

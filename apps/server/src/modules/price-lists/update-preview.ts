@@ -7,7 +7,7 @@ import type { Work } from "../../platform/work";
 import { catalogVersion, ownProductBatches } from "../catalog";
 import { countOffers } from "../pricing";
 import type { PreparedPreview, PreviewJob } from "./prepare-preview";
-import { deleteParts, forgotten, insertParts, loadChoices, loadList, loadParts, type StoredList } from "./stored";
+import { deleteParts, priceListGone, insertParts, loadChoices, loadList, loadParts, type StoredList } from "./stored";
 import { prepareInWorker } from "./worker-pool";
 
 type Prepared = Omit<PreparedPreview, "summary"> & { columns: Pick<StoredList, "layout" | "preview"> };
@@ -48,7 +48,7 @@ export async function updatePreview(
 ): Promise<PriceListPreview | undefined> {
   const [cells] = await loadParts(work, id, "cells");
   if (!cells) {
-    throw forgotten();
+    throw priceListGone();
   }
   const { preview, parts, columns } = await prepare(work, actor.companyId, { source: { cells }, chosen });
   return work.transact(async (inner) => {

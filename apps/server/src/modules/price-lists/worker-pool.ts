@@ -13,7 +13,7 @@ const mostTimeMs = minute;
 const idleMs = 2 * minute;
 
 // Two, so that a small list need not wait for a large one.
-const inTurn = pLimit(2);
+const limitConcurrency = pLimit(2);
 const idle = new Map<Worker, NodeJS.Timeout>();
 
 function takeWorker(): Worker {
@@ -31,7 +31,7 @@ function takeWorker(): Worker {
   });
 }
 
-function putBack(worker: Worker): void {
+function releaseWorker(worker: Worker): void {
   worker.unref();
   idle.set(worker, setTimeout(() => idle.delete(worker) && void worker.terminate(), idleMs).unref());
 }
@@ -41,7 +41,7 @@ async function run(job: PreviewJob): Promise<WorkerAnswer> {
   try {
     worker.postMessage(job);
     const heard = await once(worker, "message", { signal: AbortSignal.timeout(mostTimeMs) });
-    putBack(worker);
+    releaseWorker(worker);
     return heard[0] as WorkerAnswer;
   } catch (error) {
     await worker.terminate();
@@ -52,7 +52,7 @@ async function run(job: PreviewJob): Promise<WorkerAnswer> {
 
 /** In a thread of its own, so that no file can stall the server or take its memory. */
 export async function prepareInWorker(job: PreviewJob): Promise<PreparedPreview> {
-  const answer = await inTurn(run, job);
+  const answer = await limitConcurrency(run, job);
   if ("refusal" in answer) {
     throw new Refusal(answer.refusal.status, answer.refusal.body);
   }

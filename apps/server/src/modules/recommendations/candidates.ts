@@ -15,7 +15,7 @@ import { dismissedBy } from "./signals";
  */
 export type Candidate = { part: "shortlisted" | "followed" | "others" | "newest"; id: string; categoryKey: string };
 
-type Wanted = { shortlisted: string[]; list: Shortlist; followed: string[]; depth: number };
+type CandidateQuery = { shortlisted: string[]; list: Shortlist; followed: string[]; depth: number };
 
 /** A value that the planner cannot see. It then keeps one plan, where planning anew would take longer than running. */
 function opaqueParameter(name: string, type: string): SQL {
@@ -110,7 +110,11 @@ const candidates = prepared((db) => {
 });
 
 /** Newest first. One statement, whose later parts run only if the earlier ones leave places open. */
-export function readCandidates({ db }: Work, actor: ActorIds, { list, ...wanted }: Wanted): Promise<Candidate[]> {
+export function readCandidates(
+  { db }: Work,
+  actor: ActorIds,
+  { list, ...wanted }: CandidateQuery,
+): Promise<Candidate[]> {
   const categories = { followedCategories: list.followed.exhausted, otherCategories: list.others.exhausted };
   return candidates(db, { ...actor, ...wanted, ...categories });
 }

@@ -8,7 +8,7 @@ import { TextButton } from "@/components/ui/text-button";
 import { showToast } from "@/components/ui/toast";
 import { useReleasedTexts, type ReleasedText } from "../released-drafts";
 
-/** What release 0.1.0 left unsent and has found no conversation: the line is down, or what it answered is gone. */
+/** What release 0.1.0 left unsent and has found no conversation: the connection is down, or what it answered is gone. */
 export function UnplacedDrafts(): ReactElement[] {
   return useReleasedTexts().map((draft) => <UnplacedDraft key={draft.id} {...draft} />);
 }

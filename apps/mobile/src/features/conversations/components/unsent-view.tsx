@@ -20,11 +20,11 @@ function edit({ to: { companyId, about, commentId, problems }, ...content }: Uns
   }
 }
 
-/** A message that is on its way, waits for the line, or was refused. */
+/** A message that is on its way, waits for the connection, or was refused. */
 export function UnsentView({ unsent }: { unsent: UnsentMessage }): ReactElement {
   const { to, text, attachments, products } = unsent;
   const status = messageOutbox.useStatus(unsent);
-  // One that only waits for the line asks nothing of the user.
+  // One that only waits for the connection asks nothing of the user.
   const objected = messageOutbox.useReason(unsent) !== null;
   const actions = <UnsentActions outbox={messageOutbox} item={unsent} noun="message" align="right" onEdit={edit} />;
   return (

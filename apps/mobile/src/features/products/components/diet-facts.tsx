@@ -32,8 +32,8 @@ export function AllergenLine({ product }: Props): ReactElement {
 export function AllergenCard({ product: { allergens, mayContain } }: Props): ReactElement {
   return (
     <Card title="Allergens" padding={20} gap={12}>
-      <Statement label="Contains" stated={allergens} />
-      <Statement label="May contain" stated={mayContain} />
+      <AllergenFact label="Contains" stated={allergens} />
+      <AllergenFact label="May contain" stated={mayContain} />
       <Text variant="small" tone="second">
         {allergens === null || mayContain === null
           ? "Not stated does not mean none. Ask the supplier, or check the label."
@@ -43,7 +43,7 @@ export function AllergenCard({ product: { allergens, mayContain } }: Props): Rea
   );
 }
 
-function Statement({ label, stated }: { label: string; stated: Allergen[] | null }): ReactElement {
+function AllergenFact({ label, stated }: { label: string; stated: Allergen[] | null }): ReactElement {
   return (
     <View role="group" aria-label={label} style={styles.statement}>
       <Text tone="second">{label}</Text>

@@ -3,18 +3,19 @@ import { hasSize, readPackText, type PackText } from "./pack-text";
 
 const number = String.raw`\d+(?:[.,]\d+)?`;
 const measure = String.raw`(?:kgs?|kilos?|gr?|grams?|ltr?|l|lit(?:er|re|ri|ro)s?|[mcd]l|lbs?|oz)`;
-const roughly = String.raw`(?:(?:ca|circa|approx|about|env|aprox)\.? ?|[~±] ?|\+/- ?)?`;
+const approximateWord = String.raw`(?:(?:ca|circa|approx|about|env|aprox)\.? ?|[~±] ?|\+/- ?)?`;
 const times = String.raw` ?[x×*] ?`;
-const amountFirst = String.raw`(?:\d+${times})*${roughly}(?:${number} ?[-–/⁄] ?)?${number} ?${measure}\.?`;
+const amountFirst = String.raw`(?:\d+${times})*${approximateWord}(?:${number} ?[-–/⁄] ?)?${number} ?${measure}\.?`;
 // Italian lists write "kg 5", "gr.500" and "cl 33".
 const measureFirst = String.raw`(?:\d+${times})?(?:kg|gr|lt|[mc]l)\.? ?${number}(?:[-/]${number})?`;
 const sizePattern = new RegExp(
-  String.raw`(?<![\p{L}\d.,/-])${roughly}(?:${amountFirst}|${measureFirst})(?:${times}\d+)?(?: (?:ca|circa|env)\b)?(?![\p{L}\d/%]|[.,]\d)`,
+  String.raw`(?<![\p{L}\d.,/-])${approximateWord}(?:${amountFirst}|${measureFirst})(?:${times}\d+)?(?: (?:ca|circa|env)\b)?(?![\p{L}\d/%]|[.,]\d)`,
   "gu",
 );
-const holder = "(?:box|case|carton|crate|pack|tray|bag|cartone|cassa|ct|karton|kiste|colis|caisse|caja|doos|krat)";
+const containerWord =
+  "(?:box|case|carton|crate|pack|tray|bag|cartone|cassa|ct|karton|kiste|colis|caisse|caja|doos|krat)";
 const countPattern = new RegExp(
-  String.raw`(?<![\p{L}\d.,/-])(?:(\d+) ?(?:pcs?|pieces|pz|pezzi|stk|st|stuck|stuks|uds?|unidades|szt|er|bt|btl|bottles|cans|tins|fl|flaschen|dosen|per (?:case|box))|x ?(\d+)|(?<=\()(\d{1,2})(?=\)$)|${holder} (?:of|da|de|a|van|zu|mit) (\d+))(?![\p{L}\d/]|[.,]\d| ?[cm]m\b)`,
+  String.raw`(?<![\p{L}\d.,/-])(?:(\d+) ?(?:pcs?|pieces|pz|pezzi|stk|st|stuck|stuks|uds?|unidades|szt|er|bt|btl|bottles|cans|tins|fl|flaschen|dosen|per (?:case|box))|x ?(\d+)|(?<=\()(\d{1,2})(?=\)$)|${containerWord} (?:of|da|de|a|van|zu|mit) (\d+))(?![\p{L}\d/]|[.,]\d| ?[cm]m\b)`,
   "gu",
 );
 /** The size of these is what fits into them. */

@@ -20,7 +20,7 @@ type Mark = DecimalMark | undefined;
 const numberPattern = /\d{1,3}(?:[ '’]\d{3})+(?!\d)|[.,]?\d+(?:[.,]\d+)*/g;
 // "6 x 750 ml", "750 ml x 6", "6 bottles of 750 ml", "12 à 0,5 l".
 const multiplies = /^[\p{L}. ]*(?:[x*]|\b(?:of|da|de|a|zu|van|je))[\p{L}. ]*$/u;
-const roughly =
+const approximateWord =
   /(?<!\p{L})(?:ca|cca|circa|approx|approximately|appr|about|avg|average|env|environ|aprox|ongeveer|ong|etwa|c(?= ?\d))(?!\p{L})|[~≈±]|\+ ?\/? ?-/gu;
 const range = /(\d[\d.,]*) ?(\p{L}*) ?([-–]|\b(?:to|bis|tot|a) ) ?(\d[\d.,]*) ?(\p{L}*)/u;
 const slash = /(\d[\d.,]*) ?[/⁄] ?(\d[\d.,]*) ?(\p{L}+)/u;
@@ -65,7 +65,7 @@ export function readPackText(written: string, mark: Mark): PackText | undefined 
     .replace(/(\d)er\b/g, "$1 ")
     .replace(/^x ?(\d+)$/, "$1 pieces")
     .replace(/^(?:by |a |au |nach |op )?(?:weight|peso|poids|gewicht)$/, "kg");
-  const exact = plain.replace(roughly, " ").trim();
+  const exact = plain.replace(approximateWord, " ").trim();
   const [, outside = exact, inside] = /^([^(]*[\p{L}\d][^(]*)\((.*)\)$/u.exec(exact) ?? [];
   const outer = readPhrase(outside, mark, written);
   const read = outer && inside !== undefined ? withBrackets(outer, readPhrase(inside, mark, inside)) : outer;

@@ -3,7 +3,7 @@ import { totalOf, type PackText } from "./pack-text";
 import type { Quantity } from "./price-basis";
 import { countedUnit } from "./unit-words";
 
-function tidy(amount: number): number {
+function roundAmount(amount: number): number {
   return Number.isInteger(amount) ? amount : Number(amount.toPrecision(9));
 }
 
@@ -11,21 +11,23 @@ function tidy(amount: number): number {
 export function packKey({ unit, packSize }: Pack): string {
   const measure = measureOf(unit);
   const word = fold(unit);
-  return measure ? `${tidy(packSize * measure.factor)} ${measure.base}` : `${packSize} ${countedUnit(word) ?? word}`;
+  return measure
+    ? `${roundAmount(packSize * measure.factor)} ${measure.base}`
+    : `${packSize} ${countedUnit(word) ?? word}`;
 }
 
 /** A size as a product holds it: 6 x 750 ml is 4.5 l, and 0.0004 kg is 0.4 g. */
 export function packOfSize(size: PackText & { amount: number; measure: string }): Pack {
   const { count = 1, amount, measure, approximate = false } = size;
-  const total = tidy(totalOf(size));
+  const total = roundAmount(totalOf(size));
   const base = measureOf(measure)?.base ?? measure;
   const more = { packCount: count > 1 ? count : null, approximate };
   if (count > 1 && total >= 1 && /^(g|[mcd]l)$/.test(measure)) {
     return { unit: base, packSize: total, ...more };
   }
   return measure === base && total < 0.01
-    ? { unit: base === "kg" ? "g" : "ml", packSize: tidy(total * 1_000), ...more }
-    : { unit: measure, packSize: tidy(count * amount), ...more };
+    ? { unit: base === "kg" ? "g" : "ml", packSize: roundAmount(total * 1_000), ...more }
+    : { unit: measure, packSize: roundAmount(count * amount), ...more };
 }
 
 export function itemsIn(pack: Pack): number {
@@ -39,6 +41,6 @@ export function timesIn(pack: Pack, { amount, per }: Quantity, items = itemsIn(p
   }
   const measure = measureOf(pack.unit);
   return measure && (per === "measure" || per === measure.base)
-    ? tidy((pack.packSize * measure.factor) / amount)
+    ? roundAmount((pack.packSize * measure.factor) / amount)
     : undefined;
 }

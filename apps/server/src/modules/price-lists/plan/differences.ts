@@ -5,14 +5,14 @@ import type { Fields } from "./plan";
 import { tagProblems } from "./row-allergens";
 import type { Priced } from "./settle-price";
 
-export type Speller = (category: string) => string;
+export type CategorySpelling = (category: string) => string;
 
 /** What a row changes in its product. Another way to write the same pack, category or code is no change. */
 export function differences(
   { stated, heading }: FileRow,
   { pack, priceCents }: Priced,
   before: Listed,
-  spell: Speller,
+  spell: CategorySpelling,
 ): Partial<Fields> {
   const { sku, barcode } = stated;
   const category = stated.category ?? (before.categoryByHand ? undefined : heading);

@@ -12,9 +12,9 @@ export type Listed = Pick<Product, "id" | "active" | "priceCents" | keyof Stated
 export type Match = { product?: Listed; refusal?: string };
 
 /** A name with as much of a pack as a row's columns state. */
-type Identity = { name?: string; unit?: string; packSize?: number; packCount?: number | null };
+type NameAndPack = { name?: string; unit?: string; packSize?: number; packCount?: number | null };
 
-function identityOf({ stated: { name }, sale: { pack, isNamed, unit } }: FileRow): Identity {
+function identityOf({ stated: { name }, sale: { pack, isNamed, unit } }: FileRow): NameAndPack {
   return pack ? { name, ...(!isNamed && { ...pack, unit: pack.unit || undefined }) } : { name, unit };
 }
 
@@ -41,18 +41,18 @@ export function realBarcode(barcode: string | null | undefined): string {
   return /\d{6}/.test(key) && /[1-9]/.test(key) ? key : "";
 }
 
-/** A row and a product that share this key are namesakes. */
-function likeness(stated: Identity, { name, unit = "", packSize = 1 }: Identity): string {
+/** A row and a product that share this key have the same name. */
+function likeness(stated: NameAndPack, { name, unit = "", packSize = 1 }: NameAndPack): string {
   const pack = { unit: stated.unit === undefined ? "" : unit, packSize: stated.packSize === undefined ? 1 : packSize };
   return `${shapeOf(stated)}\n${nameKey(name)}\n${packKey(pack)}`;
 }
 
-function shapeOf({ unit, packSize }: Identity): string {
+function shapeOf({ unit, packSize }: NameAndPack): string {
   return `${unit === undefined}/${packSize === undefined}`;
 }
 
-/** Finds a row's namesakes without a search, however many products share a name. */
-function namesakeFinder(products: Listed[]): (stated: Identity) => Listed[] {
+/** Finds the products with a row's name without a search, however many share it. */
+function sameNameFinder(products: Listed[]): (stated: NameAndPack) => Listed[] {
   const indexes = new Map<string, Map<string, Listed[]>>();
   return (stated) => {
     const index = indexes.get(shapeOf(stated)) ?? groupBy(products, (each) => likeness(stated, each));
@@ -140,25 +140,29 @@ export function matchRows(
     ({ stated, sale }, { sku }) => !(stated.sku && sku && sale.pack),
   );
 
-  const countKey = (stated: Identity, count = stated.packCount): string => `${likeness(stated, stated)}\n${count ?? 1}`;
+  const countKey = (stated: NameAndPack, count = stated.packCount): string =>
+    `${likeness(stated, stated)}\n${count ?? 1}`;
   const uncoded = productRows.filter((row) => !row.stated.sku);
   const groups = groupBy(
     unmatched().filter((row) => !row.stated.sku),
     (row) => countKey(identityOf(row)),
   );
-  const namesakes = namesakeFinder(unmentioned());
+  const withSameName = sameNameFinder(unmentioned());
   for (const group of groups.values()) {
     const stated = group[0] ? identityOf(group[0]) : {};
     // A keg and a crate of bottles can hold the same. Where only one side gives a count, they are taken for one pack.
     const isLike = ({ packCount }: Listed): boolean =>
       packCount === (stated.packCount ?? null) ||
       (!(packCount && stated.packCount) && !groups.has(countKey(stated, packCount)));
-    const exact = narrow(namesakes(stated).filter(isLike), ({ packCount }) => packCount === (stated.packCount ?? null));
+    const exact = narrow(
+      withSameName(stated).filter(isLike),
+      ({ packCount }) => packCount === (stated.packCount ?? null),
+    );
     assign(group, exact, "name and pack");
   }
 
-  // A new SKU goes to a namesake that has none.
-  const adoptable = namesakeFinder(unmentioned().filter((product) => !product.sku));
+  // A new SKU goes to a product of the same name that has none.
+  const adoptable = sameNameFinder(unmentioned().filter((product) => !product.sku));
   for (const group of coded.values()) {
     const product = group[0] && !matches.has(group[0]) ? adoptable(identityOf(group[0])).shift() : undefined;
     if (product && !mentioned.has(product)) {

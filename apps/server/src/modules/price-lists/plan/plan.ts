@@ -4,12 +4,12 @@ import type { ProductChange } from "../../catalog";
 import type { Clarifications } from "../clarifications";
 import { excerpt } from "../files/sheet";
 import type { FileRow } from "../rows/read-rows";
-import { differences, outdatedTags, type Speller } from "./differences";
+import { differences, outdatedTags, type CategorySpelling } from "./differences";
 import { matchRows, type Listed, type Match } from "./match-rows";
 import { tagProblems, withOwnAllergens } from "./row-allergens";
 import { settlePack } from "./settle-pack";
 import { settlePrice, type Priced } from "./settle-price";
-import { doubleFinder, priceMoveWarning } from "./warnings";
+import { duplicateFinder, priceMoveWarning } from "./warnings";
 
 export type Fields = Omit<Listed, "id">;
 
@@ -28,7 +28,7 @@ export type Step = {
 type Planner = {
   layout: PriceListLayout;
   asked: Clarifications;
-  spell: Speller;
+  spell: CategorySpelling;
   findDouble: (added: Fields) => string | undefined;
 };
 
@@ -46,7 +46,7 @@ export function planImport(rows: FileRow[], catalog: Listed[], layout: PriceList
     spellings.set(key, known);
     return known;
   }
-  const planner = { layout, asked, spell, findDouble: doubleFinder(catalog, mentioned) };
+  const planner = { layout, asked, spell, findDouble: duplicateFinder(catalog, mentioned) };
   const changes = { active: false, unlistedByList: true };
   const missing = catalog.filter((product) => product.active && !mentioned.has(product));
   return [
@@ -61,7 +61,7 @@ export function planImport(rows: FileRow[], catalog: Listed[], layout: PriceList
   ];
 }
 
-function present(...notes: (string | false | undefined)[]): string[] {
+function givenNotes(...notes: (string | false | undefined)[]): string[] {
   return notes.filter((note): note is string => Boolean(note));
 }
 
@@ -79,7 +79,7 @@ function planRow(row: FileRow, { product: before, refusal }: Match, planner: Pla
   const priced = typeof sale === "string" ? sale : settlePrice(sale, context);
   const needsPrice = !before && !refusal && planner.layout.columns.price === undefined;
   const lacks = !before && !refusal && (name ? needsPrice && "price" : "name");
-  const faults = present(
+  const faults = givenNotes(
     ...row.faults,
     refusal,
     ...(typeof priced === "string" ? [priced] : amountFaults(priced)),
@@ -116,7 +116,7 @@ function planNew(row: FileRow, { pack, priceCents = 0, warning }: Priced, { spel
     categoryByHand: false,
     unlistedByList: false,
   };
-  return { outcome: "new", row, after, changes: after, notes: present(...row.warnings, warning, findDouble(after)) };
+  return { outcome: "new", row, after, changes: after, notes: givenNotes(...row.warnings, warning, findDouble(after)) };
 }
 
 function planChange(row: FileRow, priced: Priced, before: Listed, { layout, spell }: Planner): Step {
@@ -128,7 +128,7 @@ function planChange(row: FileRow, priced: Priced, before: Listed, { layout, spel
     ...(dropped.length > 0 && { tags: before.tags.filter((tag) => !dropped.includes(tag)) }),
   };
   const after = { ...before, ...changes };
-  const notes = present(
+  const notes = givenNotes(
     ...row.warnings,
     priced.warning,
     priceMoveWarning(before, after),

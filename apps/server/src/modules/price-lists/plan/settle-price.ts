@@ -12,10 +12,10 @@ export type Priced = { pack: Required<Pack>; priceCents?: number; warning?: stri
 type Context = { asked: Clarifications; priceColumn: number | undefined; example: string };
 
 /** What else a price could be for than the pack, and the `reason` to think so. Rows with one reason share a question. */
-type Doubt = { item?: Quantity; measure?: Quantity; reason: string };
+type Ambiguity = { item?: Quantity; measure?: Quantity; reason: string };
 
 /** Whether a plain price could be for a kilo or a litre of the pack, and why. */
-function weighingDoubt({ pack, price, soldAs, hint, isAssumed }: PackedSale): Doubt | undefined {
+function weightAmbiguity({ pack, price, soldAs, hint, isAssumed }: PackedSale): Ambiguity | undefined {
   const measure: Quantity = isMeasured(hint) ? hint : { amount: 1, per: "measure" };
   const amount = timesIn(pack, measure);
   if (amount === 1 || (amount === undefined && !isAssumed)) {
@@ -32,7 +32,7 @@ function weighingDoubt({ pack, price, soldAs, hint, isAssumed }: PackedSale): Do
 }
 
 /** Whether a plain price could be for one item of the pack, and why. */
-function countingDoubt({ pack, price, soldAs, isSoldAsImplied, hint, items }: PackedSale): Doubt | undefined {
+function countAmbiguity({ pack, price, soldAs, isSoldAsImplied, hint, items }: PackedSale): Ambiguity | undefined {
   const role = soldAs === undefined ? undefined : (roleOf(soldAs) ?? "other");
   const isSoldSingly = role !== undefined && role !== "package";
   const isUnitPrice = price?.per === "unit";
@@ -44,8 +44,8 @@ function countingDoubt({ pack, price, soldAs, isSoldAsImplied, hint, items }: Pa
   return isSuggested && (items ?? itemsIn(pack)) > 1 ? { item: onePiece, reason: role ?? "count" } : undefined;
 }
 
-/** What a price is for: a quantity, a doubt, or nothing if it is the whole pack. */
-function basisOf(sale: PackedSale): Quantity | Doubt | undefined {
+/** What a price is for: a quantity, an ambiguity, or nothing if it is the whole pack. */
+function basisOf(sale: PackedSale): Quantity | Ambiguity | undefined {
   const { pack, price, soldAs = "", soldByMeasure, items } = sale;
   const per = price?.per;
   const isMultipack = (items ?? itemsIn(pack)) > 1;
@@ -69,7 +69,7 @@ function basisOf(sale: PackedSale): Quantity | Doubt | undefined {
   if (per === "unit" && isMultipack && (isVessel(soldAs) || (roleOf(soldAs) === "item" && items !== undefined))) {
     return onePiece;
   }
-  const [counting, weighing] = [countingDoubt(sale), weighingDoubt(sale)];
+  const [counting, weighing] = [countAmbiguity(sale), weightAmbiguity(sale)];
   return weighing ? { ...counting, ...weighing } : counting;
 }
 
@@ -104,15 +104,15 @@ function wholeLabel({ pack, isAssumed }: PackedSale): string {
   return measureOf(pack.unit) && !pack.approximate ? `the ${packLabel(pack)} pack` : `the pack of ${packLabel(pack)}`;
 }
 
-function askWhatFor(sale: PackedSale, euros: number, doubt: Doubt, context: Context): Quantity | undefined {
+function askWhatFor(sale: PackedSale, euros: number, ambiguity: Ambiguity, context: Context): Quantity | undefined {
   const { pack, items } = sale;
-  const kinds = (["measure", "item"] as const).filter((kind) => doubt[kind]);
-  const key = `price ${context.priceColumn} per ${kinds.join(" or ")}, ${doubt.reason}`;
+  const kinds = (["measure", "item"] as const).filter((kind) => ambiguity[kind]);
+  const key = `price ${context.priceColumn} per ${kinds.join(" or ")}, ${ambiguity.reason}`;
   const answer = context.asked.ask(key, () => {
     const priceCents = Math.round(exactCents(euros));
     const whole = wholeLabel(sale);
     const options = kinds.map((value): Option & { what: string } => {
-      const quantity = doubt[value] ?? onePiece;
+      const quantity = ambiguity[value] ?? onePiece;
       const times = timesIn(pack, quantity, items);
       const what = value === "item" ? itemLabel(sale) : quantityLabel(quantity, pack);
       const detail = times ? `The pack then costs ${formatMoney(Math.round(exactCents(euros * times)))}` : "";
@@ -125,7 +125,7 @@ function askWhatFor(sale: PackedSale, euros: number, doubt: Doubt, context: Cont
       options: [...options, { value: "pack", label: `For ${whole}`, detail: basePrice ? `That is ${basePrice}` : "" }],
     };
   });
-  return answer === "item" || answer === "measure" ? doubt[answer] : undefined;
+  return answer === "item" || answer === "measure" ? ambiguity[answer] : undefined;
 }
 
 /** The price of the whole pack, or a fault. Where the row leaves open what its price is for, the supplier is asked. */

@@ -43,14 +43,14 @@ function looseName(name: string): string {
 }
 
 /** Tells of a new product that it is probably one that exists, or that an earlier row adds. */
-export function doubleFinder(catalog: Listed[], mentioned: Set<Listed>): (added: Fields) => string | undefined {
+export function duplicateFinder(catalog: Listed[], mentioned: Set<Listed>): (added: Fields) => string | undefined {
   const known = new Map<string, Fields>();
   const keysOf = (product: Fields): string[] => {
     const name = looseName(product.name);
     const barcode = realBarcode(product.barcode);
     return [`${name}\n${packKey(product)} ${product.packCount}`, `${name}\n`, ...(barcode ? [barcode] : [])];
   };
-  /** Another pack of the same name is a double only of a product that the file has no row for. */
+  /** Another pack of the same name is a duplicate only of a product that the file has no row for. */
   function learn(product: Fields, inFile: boolean, keys = keysOf(product)): void {
     keys.filter((key) => !(inFile && key.endsWith("\n"))).forEach((key) => known.set(key, product));
   }
@@ -64,6 +64,6 @@ export function doubleFinder(catalog: Listed[], mentioned: Set<Listed>): (added:
     const twin = keys.map((key) => known.get(key)).find(Boolean);
     learn(added, true, keys);
     const details = twin && [packLabel(twin), twin.sku].filter(Boolean).join(", ");
-    return twin && `This may be a double of “${excerpt(twin.name)}” (${details}).`;
+    return twin && `This may be a duplicate of “${excerpt(twin.name)}” (${details}).`;
   };
 }

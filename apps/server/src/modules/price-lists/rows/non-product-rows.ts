@@ -9,13 +9,13 @@ import { isWording, namedFields } from "../layout/propose-header";
 
 /**
  * A row that is no product. A heading gives its `category` to the rows below, and a second header its `priceHeader`.
- * With `isDoubtful` the row is read as a product, though it may be a heading.
+ * With `mayBeProduct` the row is read as a product, though it may be a heading.
  */
-export type Aside = { note: string; category?: string; priceHeader?: PriceHeader; isDoubtful?: boolean };
+export type NonProductRow = { note: string; category?: string; priceHeader?: PriceHeader; mayBeProduct?: boolean };
 
 const longestHeading = 70;
-const mostDoubts = 20;
-const note: Aside = { note: "A note, not a product." };
+const mostQuestions = 20;
+const note: NonProductRow = { note: "A note, not a product." };
 const totalWord = /^((grand |sub ?)?total|totale|totaal|summe|gesamt|gesamtsumme|razem|sum):?$/;
 const footnote =
   /^(?:[*†(¹²³](?!.*\*$)|(?:n\.? ?b|note|nota|hinweis|achtung|attention|let op)\b)|[\p{Ll}]{4}[.!]$|^(pag\w*|seite)\.? \d/iu;
@@ -50,11 +50,11 @@ function categoryOf(heading: string): string {
 }
 
 /** Tells headings, notes, totals and further headers from the products in a sheet's body. */
-export function asideFinder(
+export function nonProductRowFinder(
   table: Table,
   { columns, headings }: PriceListLayout,
   asked: Clarifications,
-): (row: SheetRow, previous: SheetRow | undefined) => Aside | undefined {
+): (row: SheetRow, previous: SheetRow | undefined) => NonProductRow | undefined {
   const { titles, body } = table;
   const headerText = titles.filter(Boolean).join();
   const read = Object.values(columns);
@@ -72,7 +72,7 @@ export function asideFinder(
   );
   const isSetApart = (text: string): boolean => (isCapitals(text) && !namesInCapitals) || /^[-=*#]{2}|:$/.test(text);
   const hasPlainHeadings = opening !== undefined && opening.column === columns.name && !isSetApart(opening.text);
-  let doubts = 0;
+  let questionCount = 0;
 
   /** Undefined where a name without a price could as well be a heading. */
   function isHeading(text: string, column: number, followsGap: boolean): boolean | undefined {
@@ -87,7 +87,7 @@ export function asideFinder(
   }
 
   function askIfHeading(text: string, { number }: SheetRow): boolean {
-    doubts += 1;
+    questionCount += 1;
     const question = {
       text: `Is “${text}” a heading, or a product without a price?`,
       detail: `It stands alone in row ${number}.`,
@@ -97,10 +97,12 @@ export function asideFinder(
       ],
       assumed: "product",
     };
-    return doubts <= mostDoubts && asked.ask(`heading ${excerpt(fold(text), 100)}`, () => question) === "heading";
+    return (
+      questionCount <= mostQuestions && asked.ask(`heading ${excerpt(fold(text), 100)}`, () => question) === "heading"
+    );
   }
 
-  function headingOf(text: string): Aside {
+  function headingOf(text: string): NonProductRow {
     const category = categoryOf(text);
     if (!headings || !/\p{L}/u.test(category)) {
       return headings ? note : { note: "A heading." };
@@ -109,7 +111,7 @@ export function asideFinder(
   }
 
   /** A second table may price its rows another way, or have other columns. */
-  function furtherHeader(row: SheetRow): Aside | undefined {
+  function furtherHeader(row: SheetRow): NonProductRow | undefined {
     const priceText = cellText(row.cells[columns.price ?? -1]);
     const priceHeader = /\d[.,]\d|^\d+$/.test(priceText) ? undefined : readPriceHeader(priceText);
     const isHeader = !/\d/.test(priceText) && row.cells.length > 1 && isWording(row) && namedFields(row) > 1;
@@ -160,7 +162,7 @@ export function asideFinder(
       return undefined;
     }
     if (heading === undefined && !askIfHeading(text, row)) {
-      return { note: "This row has no price. Is it a heading, or a product without a price?", isDoubtful: true };
+      return { note: "This row has no price. Is it a heading, or a product without a price?", mayBeProduct: true };
     }
     return row.number > lastFull ? note : headingOf(text);
   };

@@ -24,7 +24,7 @@ import {
 import { namesCurrency, type PriceHeader } from "../layout/price-headers";
 import { basisInNote, columnTraits } from "./column-traits";
 import { settleMarks } from "./decimal-marks";
-import { asideFinder } from "./non-product-rows";
+import { nonProductRowFinder } from "./non-product-rows";
 import { factReader, type Facts, type RowFacts } from "./read-facts";
 import { readSale, type Notes, type SaleContext } from "./read-sale";
 import type { Sale } from "./row-price";
@@ -65,11 +65,11 @@ export function readRows(
 ): { rows: FileRow[]; questions: NumberQuestion[] } {
   const { headerRow, columns } = layout;
   const { name, above, body, titles } = table;
-  const findAside = asideFinder(table, layout, asked);
-  const isShifted = shiftFinder(sheet, titles);
-  const asides = body.map((row, at) => findAside(row, body[at - 1]));
+  const readNonProductRow = nonProductRowFinder(table, layout, asked);
+  const isShifted = shiftedRowFinder(sheet, titles);
+  const nonProducts = body.map((row, at) => readNonProductRow(row, body[at - 1]));
   const { marks, questions } = settleMarks(
-    body.filter((row, at) => !asides[at] && !isShifted(row)),
+    body.filter((row, at) => !nonProducts[at] && !isShifted(row)),
     layout,
   );
   if (questions.length > 0) {
@@ -90,27 +90,27 @@ export function readRows(
     title: titles[column] ?? "",
   })).filter(({ column }) => !used.includes(column));
   // A text alone may be a remark on the prices around it, even where it is refused as a product without a price.
-  const isNote = (row: SheetRow, at: number): boolean => Boolean(asides[at]) || filledCells(row).length === 1;
+  const isNote = (row: SheetRow, at: number): boolean => Boolean(nonProducts[at]) || filledCells(row).length === 1;
   const lastProduct = body.findLastIndex((row, at) => !isNote(row, at));
   const sheetHint = [...[...above, ...body.slice(lastProduct + 1)].map(rowText), name].map(basisInNote).find(Boolean);
   let section: { heading?: string; hint?: SaleContext["hint"] } = {};
   let header: PriceHeader & { row?: number } = { basis: traits.priceBasis };
 
   const rows = body.map((row, at): FileRow => {
-    const aside = asides[at];
+    const nonProduct = nonProducts[at];
     if (isNote(row, at)) {
-      const hint = basisInNote(rowText(row)) ?? (aside?.category ? undefined : section.hint);
-      section = { heading: aside?.category ?? section.heading, hint };
+      const hint = basisInNote(rowText(row)) ?? (nonProduct?.category ? undefined : section.hint);
+      section = { heading: nonProduct?.category ?? section.heading, hint };
     }
-    if (aside && !aside.isDoubtful) {
+    if (nonProduct && !nonProduct.mayBeProduct) {
       // The first header's objection is one that the supplier has overruled.
       const isFirstAgain = filledCells(row).join() === titles.filter(Boolean).join();
       header = isFirstAgain
         ? { basis: traits.priceBasis }
-        : aside.priceHeader
-          ? { ...aside.priceHeader, row: row.number }
+        : nonProduct.priceHeader
+          ? { ...nonProduct.priceHeader, row: row.number }
           : header;
-      return skipped(row, aside.note);
+      return skipped(row, nonProduct.note);
     }
     const notes: Notes = { faults: [], warnings: [] };
     const texts = readTexts(row.cells, columns, notes);
@@ -119,7 +119,7 @@ export function readRows(
     const title = excerpt(stated.name ?? stated.sku ?? row.cells.map(cellText).join(" "), 120);
     const read = { number: row.number, title, stated, partial, heading: section.heading };
     const otherTable = `The table from row ${header.row} on has other columns. Load it as a file of its own.`;
-    const unread = aside?.note ?? (isShifted(row) ? shifted : header.objection && otherTable);
+    const unread = nonProduct?.note ?? (isShifted(row) ? shifted : header.objection && otherTable);
     if (unread) {
       return { ...read, sale: {}, faults: [unread], warnings: [] };
     }
@@ -140,7 +140,7 @@ export function readRows(
 }
 
 /** An unquoted "12,50" in a file of commas would otherwise be read as 12. */
-function shiftFinder({ rows, delimiter }: Sheet, titles: string[]): (row: SheetRow) => boolean {
+function shiftedRowFinder({ rows, delimiter }: Sheet, titles: string[]): (row: SheetRow) => boolean {
   const usual = commonest(rows.map((row) => row.cells.length));
   const width = titles.length || usual;
   return ({ cells }) =>

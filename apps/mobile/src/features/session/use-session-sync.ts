@@ -11,7 +11,7 @@ import { usePendingSignOuts } from "./pending-sign-outs";
 import { refreshQuietly, restoreSession } from "./session-store";
 
 /** Restores the session, holds its socket open, and catches up after every gap. Mounted once, at the root. */
-export function useSessionUpkeep(): void {
+export function useSessionSync(): void {
   const token = useCaller((caller) => caller.token);
 
   useEffect(() => void restoreSession(), []);

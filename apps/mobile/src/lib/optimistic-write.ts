@@ -9,18 +9,18 @@ type Options<Value, Result> = {
   onFailed: (error: unknown) => void;
 };
 
-export type InstantWrite<Value> = {
+export type OptimisticWrite<Value> = {
   /** The value last tapped while that is being saved, and otherwise `saved`. */
   useValue: (id: string, saved: Value) => Value;
   set: (id: string, value: Value) => void;
 };
 
 /** A write that shows at once on every screen, ends in the state last tapped, and rolls back when it fails. */
-export function createInstantWrite<Value, Result>({
+export function createOptimisticWrite<Value, Result>({
   send,
   onSaved,
   onFailed,
-}: Options<Value, Result>): InstantWrite<Value> {
+}: Options<Value, Result>): OptimisticWrite<Value> {
   const useTapped = create<Record<string, { value: Value } | undefined>>(() => ({}));
   const sending = new Set<string>();
   useCaller.subscribe(() => useTapped.setState({}, true));

@@ -1,6 +1,6 @@
 import { act, renderHook } from "@testing-library/react-native";
 import fc from "fast-check";
-import { createInstantWrite } from "./instant-write";
+import { createOptimisticWrite } from "./optimistic-write";
 
 const steps = fc.array(fc.constantFrom("like", "love", null, "answer", "refuse"), { maxLength: 14 });
 
@@ -10,7 +10,7 @@ test("any mix of taps and answers shows each tap at once, sends one request at a
     const cache = { value: null };
     const underWay = [];
     const onFailed = jest.fn();
-    const write = createInstantWrite({
+    const write = createOptimisticWrite({
       send: (_id, value) =>
         new Promise((resolve, reject) =>
           underWay.push({ answer: () => resolve((server.value = value)), refuse: reject }),

@@ -31,7 +31,7 @@ onAnswer(({ route }) => {
 });
 
 /** Keeps carts at the prices that other screens show, and settles a try as soon as its order can be seen. */
-export function useCartUpkeep(): void {
+export function useCartSync(): void {
   const online = useOnline();
   useEffect(() => onProductsChanged(followPrices), []);
   useEffect(() => (online ? lookUpQuietly() : undefined), [online]);

@@ -11,7 +11,7 @@ function isInView<Row>(list: FlashListRef<Row>, index: number): boolean {
  * Brings the row with the `wanted` key into view, once, when it is there. Without one, `orSecond` asks for the row
  * under the post, unless the reader has begun to scroll. Gives the list's `onLoad`.
  */
-export function useReveal<Row extends { key: string }>(
+export function useScrollToRow<Row extends { key: string }>(
   listRef: RefObject<FlashListRef<Row> | null>,
   rows: Row[],
   wanted: string | undefined,

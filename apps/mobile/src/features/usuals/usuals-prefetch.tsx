@@ -8,13 +8,13 @@ const KEPT_SUPPLIERS = 10;
 const KEPT_PAGES = 3;
 
 /** Fetches the usuals of the latest suppliers before they are asked for, so that they are there offline. */
-export function UsualsUpkeep(): ReactElement[] {
+export function UsualsPrefetch(): ReactElement[] {
   return useUsualSuppliers()
     .slice(0, KEPT_SUPPLIERS)
-    .map(({ id }) => <SupplierUpkeep key={id} id={id} />);
+    .map(({ id }) => <SupplierUsualsPrefetch key={id} id={id} />);
 }
 
-function SupplierUpkeep({ id }: { id: string }): null {
+function SupplierUsualsPrefetch({ id }: { id: string }): null {
   useApiQuery(api.getSupplier, { params: { id } }, { saved: "always", refetchOnWindowFocus: false });
   const { data, hasNextPage, isFetching, isError, fetchNextPage } = useUsuals(id);
   const wantsMore = hasNextPage && !isFetching && !isError && (data?.pages.length ?? 0) < KEPT_PAGES;

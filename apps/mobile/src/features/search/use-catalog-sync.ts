@@ -12,7 +12,7 @@ import { useSearchEngine } from "@/src/lib/use-search-engine";
 const USUAL_PAGES = 10;
 
 /** Keeps usual products and followed suppliers on the device, and the catalog in step with colleagues. */
-export function useCatalogUpkeep(): void {
+export function useCatalogSync(): void {
   const { company, can } = useActor();
   const { data, hasNextPage, isFetching, isError, fetchNextPage } = useApiPages(
     api.listUsualProducts,

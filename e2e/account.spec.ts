@@ -148,5 +148,5 @@ test("the hand-off page asks even a signed-in browser, and returns a one-use cod
 
   const body = { code: jumps[0].searchParams.get("code"), codeVerifier };
   expect((await cast.stranger.call(api.finishHandoff, { body })).user.id).toBe(chef.userId);
-  expect((await cast.stranger.attempt(api.finishHandoff, { body })).status).not.toBe(200);
+  expect((await cast.stranger.attempt(api.finishHandoff, { body })).status).toBe(422);
 });

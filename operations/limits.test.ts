@@ -70,7 +70,7 @@ test("each rate is a setting, and its refusal names it", async () => {
   };
   for (const [words, send] of Object.entries(rates)) {
     let answer = await send(0);
-    expect(answer.status, words).not.toBe(429);
+    expect(answer.status, words).toBe(words.includes("wrong codes") ? 422 : 200);
     for (let turn = 1; answer.status !== 429 && turn < 100; turn += 1) {
       answer = await send(turn);
     }

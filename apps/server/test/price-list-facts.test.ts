@@ -66,7 +66,7 @@ test("an unknown word anywhere among allergens never leaves a list", async () =>
     fc.asyncProperty(parts, async ([before, unknown, after, separator]) => {
       const { added, warned } = await withAllergens([...before, unknown, ...after].join(separator));
       expect(added).toMatchObject([{ allergens: null, mayContain: null }]);
-      expect(warned[2]).toBeDefined();
+      expect(warned[2]).toMatch(/not understood as an allergen/);
     }),
     { seed: 14, numRuns: 150 },
   );

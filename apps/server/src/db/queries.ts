@@ -14,6 +14,9 @@ export function anyOf(column: SQLWrapper, values: readonly unknown[] | SQLWrappe
   return sql`${column} = any(${Array.isArray(values) ? sql.param(values) : values})`;
 }
 
+/** Names the transactions that have ended. While it stays the same, nothing has been written. */
+export const endedTransactions = sql<string>`pg_current_snapshot()::text`;
+
 /** The row of a statement that always gives one. */
 export function only<Row>([row]: readonly Row[]): Row {
   if (row === undefined) {

@@ -6,7 +6,13 @@ import type { LiveSocket } from "./live";
 import type { Work } from "./work";
 
 /** A signed-in user. `companyId` is set when they act for a company. */
-export type Caller = { userId: string; tokenHash: string; companyId?: string };
+export type Caller = {
+  userId: string;
+  tokenHash: string;
+  companyId?: string;
+  /** Which of the database's transactions had ended when the request came in. */
+  admittedAfter: string;
+};
 
 /** A user acting for a company in which they are an active member. */
 export type Actor = Caller & CompanyRole & { companyId: string; companyName: string };

@@ -1,6 +1,6 @@
 import { limits, type SignedIn, type User } from "@larder/contract";
 import { and, eq, gt, sql } from "drizzle-orm";
-import { prepared } from "../../db/queries";
+import { endedTransactions, prepared } from "../../db/queries";
 import { companies, isActiveMember, memberships, sessions, users } from "../../db/schema";
 import { day, hour, shift } from "../../platform/clock";
 import type { Actor, Caller } from "../../platform/endpoint";
@@ -25,6 +25,7 @@ const sessionWithMemberships = prepared((db) =>
     .select({
       userId: sessions.userId,
       lastUsedAt: sessions.lastUsedAt,
+      admittedAfter: endedTransactions,
       role: memberships.role,
       company: { companyId: companies.id, companyType: companies.type, companyName: companies.name },
     })
@@ -50,7 +51,7 @@ export async function identify(
   if (session.lastUsedAt < shift(now, -hour)) {
     await db.update(sessions).set({ lastUsedAt: now }).where(eq(sessions.tokenHash, tokenHash));
   }
-  const caller = { userId: session.userId, tokenHash };
+  const caller = { userId: session.userId, tokenHash, admittedAfter: session.admittedAfter };
   return {
     caller,
     actors: found.flatMap(({ role, company }) => (role && company ? [{ ...caller, ...company, role }] : [])),

@@ -1,9 +1,9 @@
 import { basePrice, type Product } from "@larder/contract";
 import { findAlternatives, type Alternatives } from "@larder/search";
-import type { Work } from "../../platform/work";
+import type { MemberWork } from "../../platform/endpoint";
 import { currentIndex } from "./current-index";
 
-export async function alternativesTo(work: Work, product: Product, most: number): Promise<Alternatives> {
+export async function alternativesTo(work: MemberWork, product: Product, most: number): Promise<Alternatives> {
   const { products } = await currentIndex(work);
   return findAlternatives(products, { ...product, supplierName: product.supplier.name }, most);
 }

@@ -1,6 +1,6 @@
 import { and, eq, gt, gte, lt, lte, notExists, or, sql, type SQL } from "drizzle-orm";
 import type { Db } from "../../db/engine";
-import { only, prepared } from "../../db/queries";
+import { endedTransactions, only, prepared } from "../../db/queries";
 import { searchChanges } from "../../db/schema";
 import { jsonArray, jsonObject, oneRow, subquery } from "../../db/subqueries";
 import type { Chore } from "../../platform/chores";
@@ -19,7 +19,7 @@ export type Changes = {
 };
 
 const snapshotNow = jsonObject({
-  transactions: sql<string>`pg_current_snapshot()::text`,
+  transactions: endedTransactions,
   at: sql<string>`clock_timestamp()`,
 });
 

@@ -1,12 +1,11 @@
 import { api } from "@larder/contract";
 import { correctQuery } from "@larder/search";
-import { endpoint } from "../../platform/endpoint";
-import type { Work } from "../../platform/work";
+import { endpoint, type MemberWork } from "../../platform/endpoint";
 import { pageOfSuppliers } from "../catalog";
 import { currentIndex } from "./current-index";
 
 /** Those whose name has every word, as typed or with the corrections that products would get. */
-async function findSupplierIds(work: Work, q: string): Promise<string[]> {
+async function findSupplierIds(work: MemberWork, q: string): Promise<string[]> {
   const { products, suppliers } = await currentIndex(work);
   return [q, correctQuery(products, q)].flatMap((reading) => (reading ? suppliers.find(reading, "exact") : []));
 }

@@ -1,17 +1,34 @@
 import pLimit from "p-limit";
 import type { Work } from "../../platform/work";
-import { changesSince } from "./changes";
+import { changesSince, isCurrent } from "./changes";
 import { applyChanges, buildIndex, type MarketIndex } from "./market-index";
 
 /** An edited product leaves its old slot behind. Past this many, and as many as are in use, the index is built anew. */
 const mostSpareSlots = 20_000;
 
+/** A crash of the database can hand out a transaction's id again, so a check is not trusted for long. */
+const checkLastsMs = 1_000;
+
 /** Holds one server's index, and brings it up to date. None of this may run inside a transaction. */
 export class IndexKeeper {
   private market: MarketIndex | undefined;
   private building: Promise<MarketIndex> | undefined;
+  private lastCheck: { market: MarketIndex; admittedAfter: string; at: number } | undefined;
   private readonly inTurn = pLimit(1);
   private readonly stopping = new AbortController();
+
+  /** Asks the database for changes, unless nothing at all was written since a request that has just asked. */
+  async current(work: Work, admittedAfter: string): Promise<MarketIndex> {
+    const at = performance.now();
+    const latest = await this.latest(work);
+    const { lastCheck } = this;
+    if (lastCheck?.market === latest && lastCheck.admittedAfter === admittedAfter && at < lastCheck.at + checkLastsMs) {
+      return latest;
+    }
+    const market = (await isCurrent(work.db, latest.snapshot)) ? latest : await this.caughtUp(work);
+    this.lastCheck = { market, admittedAfter, at };
+    return market;
+  }
 
   /** The index as it stands, which only the first build makes anyone wait for. */
   async latest(work: Work): Promise<MarketIndex> {

@@ -105,9 +105,13 @@ test("a search of what was ordered pages through all of it", async () => {
 });
 
 test("a search takes the same statements for any page size", async () => {
-  const count = (limit) => server.countStatements(() => chef.call(api.listProducts, { query: { q: "pepper", limit } }));
+  async function count(limit) {
+    // After any write, a search checks the index again.
+    await server.customer();
+    return server.countStatements(() => chef.call(api.listProducts, { query: { q: "pepper", limit } }));
+  }
   await server.runChores();
-  expect(await count(100)).toBe(await count(1));
+  expect([await count(100), await count(1)]).toEqual([3, 3]);
 });
 
 describe("bad input", () => {

@@ -19,6 +19,7 @@ async function buildServer(outdir) {
   await build({
     entryPoints: {
       larder: "apps/server/src/main.ts",
+      "image-worker": "apps/server/src/modules/media/worker.ts",
       "price-list-worker": "apps/server/src/modules/price-lists/worker.ts",
     },
     outdir,

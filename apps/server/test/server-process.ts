@@ -68,6 +68,25 @@ export function launch(args: string[], env: Env, { command = builtProgram, cwd }
   return { child, ended, printed, output: () => output };
 }
 
+/** Megabytes from a process's status. One that has just ended has none. */
+function megabytesOf(pid: number | string | undefined) {
+  let status = "";
+  try {
+    status = readFileSync(`/proc/${pid}/status`, "utf8");
+  } catch {}
+  const field = (name: string) => Number(new RegExp(`${name}:\\s+(\\d+)`).exec(status)?.[1] ?? 0) / 1024;
+  return { now: field("VmRSS"), peak: field("VmHWM"), files: field("RssFile") };
+}
+
+/** Resident megabytes of a server and its workers, now and at their highest, and of the server alone. Linux only. */
+function memoryOf(pid: number | undefined) {
+  const workerIds = readFileSync(`/proc/${pid}/task/${pid}/children`, "utf8").match(/\d+/g) ?? [];
+  const [own, workers] = [megabytesOf(pid), workerIds.map(megabytesOf)];
+  // A worker's mapped files are mostly Node itself, which it shares with the server.
+  const total = (key: "now" | "peak") => workers.reduce((sum, worker) => sum + worker[key] - worker.files, own[key]);
+  return { now: total("now"), peak: total("peak"), withoutWorkers: own.now };
+}
+
 /** The built server in a process of its own, once it is ready. */
 export async function startServerProcess(env: Env, how?: Launch) {
   const { child, ended, printed, output } = launch([], env, how);
@@ -90,12 +109,7 @@ export async function startServerProcess(env: Env, how?: Launch) {
           .at(nth - 1),
       );
     },
-    /** Resident megabytes, now and at their highest. Linux only. */
-    memory() {
-      const status = readFileSync(`/proc/${child.pid}/status`, "utf8");
-      const megabytes = (name: string) => Number(new RegExp(`${name}:\\s+(\\d+)`).exec(status)?.[1]) / 1024;
-      return { now: megabytes("VmRSS"), peak: megabytes("VmHWM") };
-    },
+    memory: () => memoryOf(child.pid),
     stop(signal: NodeJS.Signals = "SIGTERM") {
       child.kill(signal);
       return ended;

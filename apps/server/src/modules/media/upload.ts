@@ -15,7 +15,7 @@ import { convertVideo, unplayableVideo } from "./videos";
 
 const megabyte = 1024 * 1024;
 
-/** More at once would take the threads that read files and reach the database. */
+/** More at once would take the cores that answer requests. */
 const limitConcurrency = pLimit(2);
 
 const sizeLimit = {

@@ -17,7 +17,7 @@ export type PreviewJob = {
   source: { bytes: Uint8Array } | { cells: Uint8Array };
   chosen: Partial<PriceListLayout>;
   saved: SavedChoices[];
-  /** Batches of products as JSON, which crosses to a thread far sooner than objects do. */
+  /** Batches of products as JSON, which crosses to a worker far sooner than objects do. */
   catalog: string[];
   /** By product id. */
   offerCounts: Map<string, number>;

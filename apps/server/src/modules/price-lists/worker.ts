@@ -1,6 +1,6 @@
-import { parentPort } from "node:worker_threads";
 import type { ErrorBody } from "@larder/contract";
 import { Refusal } from "../../platform/errors";
+import { answerJobs } from "../../platform/worker-side";
 import { preparePreview, type PreparedPreview, type PreviewJob } from "./prepare-preview";
 
 export type WorkerAnswer = { prepared: PreparedPreview } | { refusal: { status: number; body: ErrorBody } };
@@ -16,5 +16,4 @@ async function answer(job: PreviewJob): Promise<WorkerAnswer> {
   }
 }
 
-// Any other failure ends the thread, and reaches the server as its "error" event.
-parentPort?.on("message", (job: PreviewJob) => void answer(job).then((done) => parentPort?.postMessage(done)));
+answerJobs(answer);

@@ -1,7 +1,6 @@
 export { BarredCustomersScreen } from "./barred-customers-screen";
 export { CommentReplyComposer } from "./comment-composer";
-export { CommentView } from "./comment-view";
 export { PostComments } from "./post-comments";
-export { commentsWritten, restoreCommentDraft, restoreUnsentComment, useUnsentComments } from "./unsent";
+export { restoreCommentDraft, restoreUnsentComment, useUnsentComments } from "./unsent";
 export { UnsentReplies } from "./unsent-view";
 export { useLiveComments } from "./use-live-comments";

@@ -58,7 +58,3 @@ export function restoreCommentDraft({ postId, text, replyTo }: Destination & { t
 export function restoreUnsentComment({ key, text, ...to }: Destination & { key: string; text: string }): void {
   commentOutbox.add(to, { ...noContent, text }, key);
 }
-
-export async function commentsWritten(): Promise<void> {
-  await Promise.all([commentDrafts.written(), commentOutbox.written()]);
-}

@@ -1,5 +1,6 @@
 import { api, orderMoves, type OrderMove } from "@larder/contract";
 import { day, hour } from "../apps/server/src/platform/clock";
+import { orderBody, type ProductQuantity } from "../apps/server/test/order-body";
 import { customers, type CustomerKey, type SupplierKey } from "./companies";
 import type { Cast } from "./founding";
 import type { Market } from "./market";
@@ -70,19 +71,13 @@ function planOrder(market: Market, { members, products }: Cast, plan: Plan, turn
     // No two weeks' orders are quite alike.
     const names = usualNames(customer, supplier).filter((_, index) => index < 2 || (index + turn) % 5 !== 0);
     const buyer = members.named(customer);
-    const lines = [];
+    const pairs: ProductQuantity[] = [];
     for (const [index, name] of names.entries()) {
-      const { id, priceCents } = await market.call(buyer, api.getProduct, { params: { id: products.named(name).id } });
-      lines.push({ productId: id, unitPriceCents: priceCents, quantity: quantity ?? 1 + ((turn + index * 3) % 4) });
+      const product = await market.call(buyer, api.getProduct, { params: { id: products.named(name).id } });
+      pairs.push([product, quantity ?? 1 + ((turn + index * 3) % 4)]);
     }
-    const { id } = await market.call(buyer, api.placeOrder, {
-      body: {
-        supplierId: members.named(supplier).companyId,
-        requestedDate: new Date(now.getTime() + 2 * day).toISOString().slice(0, 10),
-        note,
-        lines,
-      },
-    });
+    const requestedDate = new Date(now.getTime() + 2 * day).toISOString().slice(0, 10);
+    const { id } = await market.call(buyer, api.placeOrder, { body: orderBody(pairs, { requestedDate, note }) });
     moves.forEach((status, step) => {
       const mover = members.named(orderMoves[status].by === "supplier" ? supplier : customer);
       const reason = status === "rejected" ? "Snow has closed the pass that day. Could you take Saturday?" : undefined;

@@ -1,7 +1,7 @@
 import { api } from "@larder/contract";
-import { farDay } from "./far-day";
+import { farDay, orderBody } from "./order-body";
 
-export { farDay };
+export { farDay, orderBody };
 
 /** As in "Fri 6 Mar 2028", without the year if it is this one. */
 export const farDayName = new Date(farDay)
@@ -48,21 +48,6 @@ export function makeOffer(supplier, product, terms) {
 
 export function follow(buyer, supplier) {
   return buyer.call(api.followSupplier, { params: { supplierId: supplier.companyId } });
-}
-
-/** An order for `[product, quantity]` pairs of one supplier, at the prices that the products carry. */
-export function orderBody(pairs, more = {}) {
-  return {
-    supplierId: pairs[0][0].supplierId,
-    requestedDate: farDay,
-    note: "",
-    lines: pairs.map(([product, quantity]) => ({
-      productId: product.id,
-      quantity,
-      unitPriceCents: product.priceCents,
-    })),
-    ...more,
-  };
 }
 
 export function placeOrder(buyer, pairs, more = {}) {

@@ -16,7 +16,6 @@ export type Drafts<Context> = Damage & {
   /** Puts content after whatever the draft already holds. */
   append: (slot: string, content: Partial<Draft<Context>>) => void;
   clear: (slot: string) => void;
-  written: () => Promise<void>;
 };
 
 /** Saved drafts for one kind of audience, one for each slot, such as a conversation or a post. */
@@ -61,7 +60,6 @@ export function createDrafts<Context>(
     change,
     append,
     clear: (slot) => change(slot, blank),
-    written: useStore.written,
     useDamaged: useStore.useDamaged,
     dismissDamage: useStore.dismissDamage,
   };

@@ -53,7 +53,6 @@ export type Outbox<To> = Damage & {
   /** Takes an item out with its photos, to be edited. */
   takeBack: (key: string) => void;
   retry: (key: string) => void;
-  written: () => Promise<void>;
   /** Sends what waits in any company, on start and whenever the connection is back. Mount it once, in the frame. */
   useDelivery: () => void;
 };
@@ -241,7 +240,7 @@ export function createOutbox<To, Saved>(options: Options<To, Saved>): Outbox<To>
     return useMemo(() => all.filter(({ from }) => from === openId), [all, openId]);
   }
 
-  const { written, useDamaged, dismissDamage } = useStore;
+  const { useDamaged, dismissDamage } = useStore;
   const hooks = { useItems, useStatus, useReason, useDelivery, useDamaged };
-  return { ...hooks, add, drop, takeBack, retry, written, dismissDamage };
+  return { ...hooks, add, drop, takeBack, retry, dismissDamage };
 }

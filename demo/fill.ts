@@ -2,8 +2,8 @@ import { existsSync } from "node:fs";
 import { rename, rm } from "node:fs/promises";
 import { api } from "@larder/contract";
 import { readSettings } from "../apps/server/src/platform/settings";
-import { planFounding } from "./founding";
-import { openMarket } from "./market";
+import { planCompanies } from "./founding";
+import { openTimeline } from "./timeline";
 import { planConversations } from "./talk";
 import { planTrade } from "./trade";
 
@@ -15,19 +15,19 @@ export async function fillDemo(dataDir: string): Promise<void> {
   console.log("Filling the demo market. This happens once, and takes about a minute…");
   const unfinished = `${dataDir}.unfinished`;
   await rm(unfinished, { recursive: true, force: true });
-  const market = await openMarket(readSettings({ DATA_DIR: unfinished }));
-  const cast = planFounding(market);
-  planTrade(market, cast);
-  planConversations(market, cast);
+  const timeline = await openTimeline(readSettings({ DATA_DIR: unfinished }));
+  const created = planCompanies(timeline);
+  planTrade(timeline, created);
+  planConversations(timeline, created);
   // Everyone last looked this morning.
-  market.at(8, async () => {
-    for (const member of cast.members.values()) {
-      await market.call(member, api.markAllNotificationsRead);
-      for (const { company } of (await market.call(member, api.listConversations)).items) {
-        await market.call(member, api.markConversationRead, { params: { companyId: company.id }, body: {} });
+  timeline.at(8, async () => {
+    for (const member of created.members.values()) {
+      await timeline.call(member, api.markAllNotificationsRead);
+      for (const { company } of (await timeline.call(member, api.listConversations)).items) {
+        await timeline.call(member, api.markConversationRead, { params: { companyId: company.id }, body: {} });
       }
     }
   });
-  await market.play();
+  await timeline.play();
   await rename(unfinished, dataDir);
 }

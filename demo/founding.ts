@@ -2,11 +2,11 @@ import { readFileSync } from "node:fs";
 import { allergens, api, parsePrice, productTags, type CompanyType, type Product } from "@larder/contract";
 import { parse } from "csv-parse/sync";
 import { customers, emailOf, suppliers, type DemoCompany } from "./companies";
-import { Register, type Market, type Member } from "./market";
+import { NamedMap, type Timeline, type Member } from "./timeline";
 import { logoPicture, productPicture } from "./pictures";
 
 /** Members by first name, and owners by their company's key as well. Products by name. */
-export type Cast = { members: Register<Member>; products: Register<Product> };
+export type Created = { members: NamedMap<Member>; products: NamedMap<Product> };
 
 type CatalogRow = Record<
   | "supplier"
@@ -29,8 +29,8 @@ const foundedHoursAgo = 80 * 24;
 const soldOut = ["Fresh porcini", "Taleggio", "Blue lobster"];
 
 async function found(
-  market: Market,
-  { members }: Cast,
+  timeline: Timeline,
+  { members }: Created,
   type: CompanyType,
   key: string,
   company: DemoCompany,
@@ -38,17 +38,17 @@ async function found(
   const { logo, team, ...profile } = company;
   for (const [displayName, role] of team) {
     const email = emailOf(displayName);
-    const person = await market.signIn(email);
-    await market.call(person, api.updateMe, { body: { displayName } });
+    const person = await timeline.signIn(email);
+    await timeline.call(person, api.updateMe, { body: { displayName } });
     if (role === "owner") {
       const serial = String(members.size).padStart(2, "0");
-      const { url: logoUrl } = await market.upload(person, logoPicture(...logo));
+      const { url: logoUrl } = await timeline.upload(person, logoPicture(...logo));
       const body = { ...profile, type, logoUrl, vatNumber: `IT000000001${serial}`, phone: `+39 02 0000 01${serial}` };
-      members.set(key, { ...person, companyId: (await market.call(person, api.createCompany, { body })).id });
+      members.set(key, { ...person, companyId: (await timeline.call(person, api.createCompany, { body })).id });
     } else {
-      await market.call(members.named(key), api.invite, { body: { email, role } });
-      for (const { token } of (await market.call(person, api.listOwnInvitations)).items) {
-        await market.call(person, api.acceptInvitation, { params: { token } });
+      await timeline.call(members.named(key), api.invite, { body: { email, role } });
+      for (const { token } of (await timeline.call(person, api.listOwnInvitations)).items) {
+        await timeline.call(person, api.acceptInvitation, { params: { token } });
       }
     }
     members.set(displayName.replace(/ .*/, ""), { ...person, companyId: members.named(key).companyId });
@@ -59,11 +59,11 @@ function named<Name extends string>(names: readonly Name[], cell: string): Name[
   return names.filter((name) => cell.split(" ").includes(name));
 }
 
-async function list(market: Market, { members, products }: Cast, row: CatalogRow, turn: number): Promise<void> {
+async function list(timeline: Timeline, { members, products }: Created, row: CatalogRow, turn: number): Promise<void> {
   const { supplier, name, category, unit, description } = row;
   const owner = members.named(supplier);
-  const { url } = await market.upload(owner, productPicture(row.icon, turn));
-  const product = await market.call(owner, api.createProduct, {
+  const { url } = await timeline.upload(owner, productPicture(row.icon, turn));
+  const product = await timeline.call(owner, api.createProduct, {
     body: {
       name,
       category,
@@ -85,15 +85,15 @@ async function list(market: Market, { members, products }: Cast, row: CatalogRow
   products.set(name, product);
 }
 
-/** Plans the companies, their teams and their catalogs. The cast fills as the market plays. */
-export function planFounding(market: Market): Cast {
-  const cast: Cast = { members: new Register(), products: new Register() };
+/** Plans the companies, their teams and their catalogs. What it gives fills as the timeline plays. */
+export function planCompanies(timeline: Timeline): Created {
+  const created: Created = { members: new NamedMap(), products: new NamedMap() };
   for (const [type, companies] of [
     ["supplier", suppliers],
     ["customer", customers],
   ] as const) {
     for (const [key, company] of Object.entries<DemoCompany>(companies)) {
-      market.at(foundedHoursAgo, () => found(market, cast, type, key, company));
+      timeline.at(foundedHoursAgo, () => found(timeline, created, type, key, company));
     }
   }
 
@@ -101,7 +101,7 @@ export function planFounding(market: Market): Cast {
   rows.forEach((row, turn) => {
     // The suppliers list in turns, so that the newest products are a mix.
     const fromEnd = rows.slice(turn + 1).filter((later) => later.supplier === row.supplier).length;
-    market.at(foundedHoursAgo / 2 + fromEnd * 24, () => list(market, cast, row, turn));
+    timeline.at(foundedHoursAgo / 2 + fromEnd * 24, () => list(timeline, created, row, turn));
   });
-  return cast;
+  return created;
 }

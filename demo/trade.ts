@@ -2,8 +2,8 @@ import { api, orderMoves, type OrderMove } from "@larder/contract";
 import { day, hour } from "../apps/server/src/platform/clock";
 import { orderBody, type ProductQuantity } from "../apps/server/test/order-body";
 import { customers, type CustomerKey, type SupplierKey } from "./companies";
-import type { Cast } from "./founding";
-import type { Market } from "./market";
+import type { Created } from "./founding";
+import type { Timeline } from "./timeline";
 
 type Plan = {
   customer: CustomerKey;
@@ -65,36 +65,36 @@ function usualNames(customer: CustomerKey, supplier: SupplierKey): string[] {
   return buys[supplier] ?? [];
 }
 
-function planOrder(market: Market, { members, products }: Cast, plan: Plan, turn: number): void {
+function planOrder(timeline: Timeline, { members, products }: Created, plan: Plan, turn: number): void {
   const { customer, supplier, hoursAgo, moves, note, quantity } = plan;
-  market.at(hoursAgo, async (now) => {
+  timeline.at(hoursAgo, async (now) => {
     // No two weeks' orders are quite alike.
     const names = usualNames(customer, supplier).filter((_, index) => index < 2 || (index + turn) % 5 !== 0);
     const buyer = members.named(customer);
     const pairs: ProductQuantity[] = [];
     for (const [index, name] of names.entries()) {
-      const product = await market.call(buyer, api.getProduct, { params: { id: products.named(name).id } });
+      const product = await timeline.call(buyer, api.getProduct, { params: { id: products.named(name).id } });
       pairs.push([product, quantity ?? 1 + ((turn + index * 3) % 4)]);
     }
     const requestedDate = new Date(now.getTime() + 2 * day).toISOString().slice(0, 10);
-    const { id } = await market.call(buyer, api.placeOrder, { body: orderBody(pairs, { requestedDate, note }) });
+    const { id } = await timeline.call(buyer, api.placeOrder, { body: orderBody(pairs, { requestedDate, note }) });
     moves.forEach((status, step) => {
       const mover = members.named(orderMoves[status].by === "supplier" ? supplier : customer);
       const reason = status === "rejected" ? "Snow has closed the pass that day. Could you take Saturday?" : undefined;
       const hoursLater = ((step + 1) / 5) * Math.min(hoursAgo, 55);
-      market.at(hoursAgo - hoursLater, () =>
-        market.call(mover, api.changeOrderStatus, { params: { id }, body: { status, reason } }),
+      timeline.at(hoursAgo - hoursLater, () =>
+        timeline.call(mover, api.changeOrderStatus, { params: { id }, body: { status, reason } }),
       );
     });
   });
 }
 
-function planOffers(market: Market, { members, products }: Cast): void {
+function planOffers(timeline: Timeline, { members, products }: Created): void {
   for (const { supplier, product, priceCents, hoursAgo, hours, customer } of offers) {
-    market.at(hoursAgo, (now) => {
+    timeline.at(hoursAgo, (now) => {
       const productId = products.named(product).id;
       const endsAt = hours ? new Date(now.getTime() + hours * hour).toISOString() : null;
-      return market.call(members.named(supplier), api.createOffer, {
+      return timeline.call(members.named(supplier), api.createOffer, {
         body: { productId, priceCents, endsAt, customerId: customer && members.named(customer).companyId },
       });
     });
@@ -102,14 +102,14 @@ function planOffers(market: Market, { members, products }: Cast): void {
 }
 
 /** Plans follows, a month of orders, offers, favorites and views. */
-export function planTrade(market: Market, cast: Cast): void {
-  const { members, products } = cast;
+export function planTrade(timeline: Timeline, created: Created): void {
+  const { members, products } = created;
   const relations = (Object.keys(customers) as CustomerKey[]).flatMap((customer) =>
     (Object.keys(customers[customer].buys) as SupplierKey[]).map((supplier) => ({ customer, supplier })),
   );
   relations.forEach(({ customer, supplier }, turn) =>
-    market.at(900 - turn, () =>
-      market.call(members.named(customer), api.followSupplier, {
+    timeline.at(900 - turn, () =>
+      timeline.call(members.named(customer), api.followSupplier, {
         params: { supplierId: members.named(supplier).companyId },
       }),
     ),
@@ -118,16 +118,16 @@ export function planTrade(market: Market, cast: Cast): void {
   const history = [650, 330].flatMap((hoursAgo) =>
     relations.map((relation, turn) => ({ ...relation, hoursAgo: hoursAgo - ((turn * 37) % 170), moves: toTheDoor })),
   );
-  [...history, ...recentOrders].forEach((plan, turn) => planOrder(market, cast, plan, turn));
-  planOffers(market, cast);
+  [...history, ...recentOrders].forEach((plan, turn) => planOrder(timeline, created, plan, turn));
+  planOffers(timeline, created);
 
-  market.at(120, async () => {
+  timeline.at(120, async () => {
     const chef = members.named("sole");
     for (const name of favorites) {
-      await market.call(chef, api.addFavorite, { params: { productId: products.named(name).id } });
+      await timeline.call(chef, api.addFavorite, { params: { productId: products.named(name).id } });
     }
     for (const name of viewed) {
-      await market.call(chef, api.recordView, { params: { id: products.named(name).id } });
+      await timeline.call(chef, api.recordView, { params: { id: products.named(name).id } });
     }
   });
 }

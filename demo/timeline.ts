@@ -7,7 +7,7 @@ import { connect, type CallApi } from "../bench/harness/http-client";
 export type Member = { token: string; companyId: string };
 
 /** A server whose clock can be set back, so that what is done through its API gets a history. */
-export type Market = {
+export type Timeline = {
   call: CallApi;
   signIn: (email: string) => Promise<{ token: string }>;
   upload: (who: { token: string }, picture: Promise<Buffer>, query?: { private: boolean }) => Promise<StoredMedia>;
@@ -17,7 +17,7 @@ export type Market = {
   play: () => Promise<void>;
 };
 
-export async function openMarket(settings: Settings): Promise<Market> {
+export async function openTimeline(settings: Settings): Promise<Timeline> {
   const present = Date.now();
   let now = new Date(0);
   let lastSubject = "";
@@ -27,17 +27,17 @@ export async function openMarket(settings: Settings): Promise<Market> {
   });
   // Uploads need a real connection. Listening this way starts no background work.
   const client = connect(await app.listen({ host: "127.0.0.1", port: 0 }), { keepAlive: false });
-  const agenda: { hoursAgo: number; act: Parameters<Market["at"]>[1] }[] = [];
+  const agenda: { hoursAgo: number; act: Parameters<Timeline["at"]>[1] }[] = [];
 
-  const market: Market = {
+  const timeline: Timeline = {
     call: client.call,
     async signIn(email) {
-      await market.call({}, api.startSignIn, { body: { email } });
-      const { token } = await market.call({}, api.verifyCode, { body: { email, code: lastSubject.slice(0, 6) } });
+      await timeline.call({}, api.startSignIn, { body: { email } });
+      const { token } = await timeline.call({}, api.verifyCode, { body: { email, code: lastSubject.slice(0, 6) } });
       return { token };
     },
     upload: async (who, picture, query) =>
-      market.call(who, api.uploadMedia, { query, file: { name: "picture.jpg", bytes: await picture } }),
+      timeline.call(who, api.uploadMedia, { query, file: { name: "picture.jpg", bytes: await picture } }),
     at: (hoursAgo, act) => void agenda.push({ hoursAgo, act }),
     async play() {
       try {
@@ -53,11 +53,11 @@ export async function openMarket(settings: Settings): Promise<Market> {
       }
     },
   };
-  return market;
+  return timeline;
 }
 
 /** Things that the demo has made, by the names that its script uses for them. */
-export class Register<Value> extends Map<string, Value> {
+export class NamedMap<Value> extends Map<string, Value> {
   named(name: string): Value {
     const value = this.get(name);
     if (value === undefined) {

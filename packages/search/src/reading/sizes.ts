@@ -61,5 +61,5 @@ export function findSizes(tokens: Token[]): (Span & Size)[] {
 /** The size of the whole pack, and of one item of it. */
 export function packSizes({ unit, packSize, packCount }: Pack): Size[] {
   const amounts = packCount && packCount > 1 ? [packSize, packSize / packCount] : [packSize];
-  return amounts.flatMap((amount) => sizeOf(amount, unit) ?? []);
+  return amounts.map((amount) => sizeOf(amount, unit)).filter((size) => size !== undefined);
 }

@@ -25,7 +25,7 @@ export { loadProducts } from "./load-products";
 export { withoutMuting } from "./mutes";
 export { analyzeProducts, catalogVersion, ownProductBatches } from "./own-products";
 export { finishSave, lockProducts, saveProducts, writeImported, type ProductChange, type Saved } from "./save-products";
-export { loadSearchable, loadSearchableAfter, loadSupplierNames, productIdsOf } from "./searchable";
+export { loadSearchable, loadSearchableAfter, loadSupplierNames, productIdsOf, type Searchable } from "./searchable";
 export { loadSupplier, pageOfSuppliers } from "./suppliers";
 export { unlistSupplier } from "./unlist-supplier";
 

@@ -4,7 +4,10 @@ import type { Db } from "../../db/engine";
 import { anyOf, only, preparedFlat } from "../../db/queries";
 import { companies, products } from "../../db/schema";
 import { constant, scalar, subquery } from "../../db/subqueries";
+import { everyOffer, type OfferRow } from "../pricing";
 import { catalogColumns } from "./catalog-columns";
+
+export type Searchable = SearchableProduct & { offers: OfferRow[] | null };
 
 const batchSize = 500;
 
@@ -24,6 +27,7 @@ export async function productIdsOf(db: Db, supplierIds: readonly string[]): Prom
 
 const searchable = {
   ...catalogColumns,
+  offers: everyOffer,
   supplierName: scalar(
     subquery.select({ name: companies.name }).from(companies).where(eq(companies.id, products.supplierId)),
   ),
@@ -34,7 +38,7 @@ const byIds = preparedFlat(searchable, (select) =>
 );
 
 /** Products as search reads them, listed or not. */
-export function loadSearchable(db: Db, ids: readonly string[]): Promise<SearchableProduct[]> {
+export function loadSearchable(db: Db, ids: readonly string[]): Promise<Searchable[]> {
   return byIds(db, { ids });
 }
 
@@ -51,6 +55,6 @@ const lowestId = "00000000-0000-0000-0000-000000000000";
 const start = { supplierId: lowestId, createdAt: "-infinity", id: lowestId };
 
 /** The next batch of all products. One supplier's lie together on disk, so they are read together. */
-export function loadSearchableAfter(db: Db, last: typeof start = start): Promise<SearchableProduct[]> {
+export function loadSearchableAfter(db: Db, last: typeof start = start): Promise<Searchable[]> {
   return afterKey(db, last);
 }

@@ -1,9 +1,8 @@
 export { availability, isListed, isOrderable } from "./availability";
 export { bestOffer, type OfferRow } from "./best-offer";
-export { offersFor, priceFor, quoteProducts, type Priced, type Quote } from "./prices";
+export { everyOffer, offersFor, priceFor, quoteProducts, type Priced, type Quote } from "./prices";
 export {
   countOffers,
-  loadOfferRows,
   loadOfferTerms,
   loadSupplierOffer,
   pageOfSupplierOffers,

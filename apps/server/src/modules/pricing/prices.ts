@@ -7,30 +7,33 @@ import type { Actor } from "../../platform/endpoint";
 import type { Work } from "../../platform/work";
 import { availability, type Availability } from "./availability";
 import { bestOffer, kindOf, type OfferRow } from "./best-offer";
+import { audience } from "./read-offers";
 
 type Company = Pick<Actor, "companyId" | "companyType">;
 
 /** A product's list price, and what `offersFor` selected. */
 export type Priced = { listPriceCents: number; offers: (OfferRow & { id: string })[] | null };
 
-/** For a select from `products`: its specials and a company's agreed prices. Those of others stay in the database. */
-export function offersFor(companyId: Operand): SQL<Priced["offers"]> {
-  const { id, customerId, supplierId, priceCents, endsAt } = offers;
-  const offer = jsonObject({ id, customerId, priceCents, endsAt: isoInstant(endsAt) });
-  const audience = sql`coalesce(${customerId}, ${supplierId})`;
+const { customerId, priceCents: offerPrice, endsAt } = offers;
+const offerRow = { customerId, priceCents: offerPrice, endsAt: isoInstant(endsAt) };
+
+function runningOffers<Offer>(offer: SQL<Offer>, condition?: SQL): SQL<Offer[] | null> {
   return scalar(
     subquery
-      .select({ offers: sql<Priced["offers"]>`json_agg(${offer})` })
+      .select({ list: sql<Offer[] | null>`json_agg(${offer})` })
       .from(offers)
-      .where(
-        and(
-          eq(offers.productId, products.id),
-          isNull(offers.endedAt),
-          sql`${audience} in (${products.supplierId}, ${companyId}::uuid)`,
-        ),
-      ),
+      .where(and(eq(offers.productId, products.id), isNull(offers.endedAt), condition)),
   );
 }
+
+/** For a select from `products`: its specials and a company's agreed prices. Those of others stay in the database. */
+export function offersFor(companyId: Operand): SQL<Priced["offers"]> {
+  const isForCompany = sql`${audience} in (${products.supplierId}, ${companyId}::uuid)`;
+  return runningOffers(jsonObject({ id: offers.id, ...offerRow }), isForCompany);
+}
+
+/** The same with every customer's agreed prices, for the search index alone. */
+export const everyOffer: SQL<OfferRow[] | null> = runningOffers(jsonObject(offerRow));
 
 /** What a company pays now. A supplier sees its special beside a price that stays the list price. */
 export function priceFor(

@@ -8,25 +8,13 @@ import { scalar, subquery, unnest, type Operand } from "../../db/subqueries";
 import { found } from "../../platform/errors";
 import type { Moment } from "../../platform/work";
 import { companyOf } from "../companies";
-import { hasExpired, kindOf, type OfferRow } from "./best-offer";
+import { hasExpired, kindOf } from "./best-offer";
 
 /** The customer's id, or for a special the supplier's. Offers are indexed by it. */
 export const audience = sql`coalesce(${offers.customerId}, ${offers.supplierId})`;
 
 export function hasNotEnded(now: Operand): SQL {
   return sql`${and(isNull(offers.endedAt), or(isNull(offers.endsAt), gt(offers.endsAt, now)))}`;
-}
-
-/** The offers that have not ended, of all products or of some, as `bestOffer` takes them. */
-export function loadOfferRows(
-  { db, now }: Moment,
-  productIds?: readonly string[],
-): Promise<(OfferRow & { productId: string })[]> {
-  const { productId, customerId, priceCents, endsAt } = offers;
-  return db
-    .select({ productId, customerId, priceCents, endsAt })
-    .from(offers)
-    .where(and(hasNotEnded(now), productIds && anyOf(productId, productIds)));
 }
 
 /** How many offers that have not ended each of a supplier's products has, if any. */

@@ -1,9 +1,9 @@
 import { setImmediate as letOthersRun } from "node:timers/promises";
-import { NameIndex, ProductIndex, type SearchableProduct } from "@larder/search";
-import { groupBy } from "../../platform/collections";
+import { NameIndex, ProductIndex } from "@larder/search";
+
 import type { Moment } from "../../platform/work";
-import { loadSearchable, loadSearchableAfter, loadSupplierNames, productIdsOf } from "../catalog";
-import { loadOfferRows, type OfferRow } from "../pricing";
+import { loadSearchable, loadSearchableAfter, loadSupplierNames, productIdsOf, type Searchable } from "../catalog";
+import type { OfferRow } from "../pricing";
 import { takeSnapshot, type Changes, type Snapshot } from "./changes";
 import { Histories } from "./histories";
 
@@ -19,15 +19,10 @@ const batchSize = 500;
 /** Other requests get a turn after this long. */
 const sliceMs = 4;
 
-async function putProducts(work: Moment, { products }: MarketIndex, batch: SearchableProduct[]): Promise<void> {
-  const ids = batch.map(({ id }) => id);
-  const offers = groupBy(await loadOfferRows(work, ids), ({ productId }) => productId);
+async function putProducts({ products }: MarketIndex, batch: Searchable[]): Promise<void> {
   let sliceEnd = performance.now() + sliceMs;
   for (const product of batch) {
-    products.put(
-      product,
-      offers.get(product.id)?.map(({ customerId, priceCents, endsAt }) => ({ customerId, priceCents, endsAt })),
-    );
+    products.put(product, product.offers ?? []);
     if (performance.now() > sliceEnd) {
       await letOthersRun();
       sliceEnd = performance.now() + sliceMs;
@@ -48,7 +43,7 @@ export async function buildIndex(work: Moment, signal: AbortSignal): Promise<Mar
   while (batch.length > 0) {
     signal.throwIfAborted();
     // The database fetches the next batch while this one is read.
-    [, batch] = await Promise.all([putProducts(work, market, batch), loadSearchableAfter(work.db, batch.at(-1))]);
+    [, batch] = await Promise.all([putProducts(market, batch), loadSearchableAfter(work.db, batch.at(-1))]);
   }
   return market;
 }
@@ -65,7 +60,7 @@ export async function applyChanges(work: Moment, market: MarketIndex, changes: C
     (await productIdsOf(work.db, supplierIds)).forEach((id) => ids.add(id));
   }
   for (const left = [...ids]; left.length > 0;) {
-    await putProducts(work, market, await loadSearchable(work.db, left.splice(0, batchSize)));
+    await putProducts(market, await loadSearchable(work.db, left.splice(0, batchSize)));
   }
   market.histories.forget(changes.viewerIds);
   market.snapshot = changes.snapshot;

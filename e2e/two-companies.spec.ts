@@ -104,13 +104,28 @@ test("a member who was removed while the app was closed is told at its start", a
   await expect(text(page, "Set up your company")).toBeVisible();
 });
 
+test("a member who was removed is told on a device that never had the company", async ({ cast, open }) => {
+  const [owner, bar] = [await cast.customer(), await cast.customer("Bar Stella")];
+  const members = [await cast.colleague(owner, "viewer"), await cast.colleague(owner, "viewer", bar.email)];
+  await Promise.all(members.map(({ membershipId: id }) => owner.call(api.endMembership, { params: { id } })));
+
+  const page = await open(await cast.signIn(members[0].email));
+  await expect(text(page, "You were removed from Trattoria Sole")).toBeVisible();
+  await expectAccessible(page);
+  await shoot(page, "removed-earlier");
+  const other = await open(bar);
+  await button(other, /^Profile/).click();
+  await expect(text(other, "You were removed from Trattoria Sole")).toBeVisible();
+  await shoot(other, "removed-earlier-profile");
+});
+
 test("a member who leaves is not told as if removed", async ({ cast, open }) => {
   const page = await open(await cast.colleague(await cast.customer(), "viewer"));
   await openAccount(page);
   await button(page, "Leave company").click();
   await button(page, "Leave").click();
   await expect(text(page, "Set up your company")).toBeVisible();
-  await expect(text(page, /no longer a member/)).toHaveCount(0);
+  await expect(text(page, /no longer a member|were removed/)).toHaveCount(0);
 });
 
 test("switching company asks before it drops an unsaved form", async ({ cast, open }) => {

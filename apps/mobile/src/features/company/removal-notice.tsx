@@ -1,7 +1,12 @@
+import { api } from "@larder/contract";
 import { useEffect, useState, type ReactElement } from "react";
 import { ConfirmDialog } from "@/components/ui/confirm-dialog";
+import { Notice } from "@/components/ui/notice";
 import { showToast } from "@/components/ui/toast";
 import { actorIn, useSession } from "@/src/features/session";
+import { useApiQuery } from "@/src/lib/use-api";
+
+const comingBack = "To come back, ask one of its admins for a new invitation.";
 
 let leavingId: string | null = null;
 
@@ -37,7 +42,6 @@ export function RemovalNotice(): ReactElement | null {
     [],
   );
 
-  const comingBack = "To come back, ask one of its admins for a new invitation.";
   return title ? (
     <ConfirmDialog
       visible
@@ -46,4 +50,11 @@ export function RemovalNotice(): ReactElement | null {
       onCancel={() => setTitle(null)}
     />
   ) : null;
+}
+
+/** Says where a company has gone, also on a device that never had it. */
+export function RecentRemovals(): ReactElement[] | undefined {
+  return useApiQuery(api.listRemovals).data?.items.map(({ id, name }) => (
+    <Notice key={id} tone="neutral" title={`You were removed from ${name}`} message={comingBack} />
+  ));
 }

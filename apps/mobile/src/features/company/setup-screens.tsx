@@ -4,10 +4,12 @@ import { StyleSheet } from "react-native";
 import { Notice } from "@/components/ui/notice";
 import { Page } from "@/components/ui/page";
 import { PageHeading } from "@/components/ui/page-heading";
+import { Text } from "@/components/ui/text";
 import { useOwnName } from "@/src/features/session";
 import { space } from "@/src/lib/theme";
 import { useApiQuery } from "@/src/lib/use-api";
 import { InvitationOffers } from "./invitation-offers";
+import { RecentRemovals } from "./removal-notice";
 import { SetupForm } from "./setup-form";
 
 /** For a user without a company: their invitations, then the form, then `children`. */
@@ -22,7 +24,7 @@ export function FirstCompanyScreen({ children }: { children: ReactNode }): React
         title={invited ? "Join your team" : "Set up your company"}
         detail={
           invited
-            ? "Accept your invitation, or set up a company of your own below."
+            ? "Check your name, then accept your invitation."
             : "You will be its owner. If your company is already here, ask an admin to invite you."
         }
       />
@@ -35,8 +37,14 @@ export function FirstCompanyScreen({ children }: { children: ReactNode }): React
           action={{ label: "Try again", onPress: () => void invitations.refetch() }}
         />
       ) : null}
+      {invited ? null : <RecentRemovals />}
       {name.field}
       <InvitationOffers beforeJoining={name.saveThen} />
+      {invited ? (
+        <Text role="heading" aria-level={2} variant="section">
+          Or set up a company of your own
+        </Text>
+      ) : null}
       <SetupForm beforeCreating={name.saveThen} />
       {children}
     </Page>

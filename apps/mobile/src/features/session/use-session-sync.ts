@@ -45,6 +45,6 @@ export function useSessionSync(): void {
 
   useLiveEvent("company:updated", () => {
     refreshQuietly();
-    void invalidate(api.listOwnInvitations, api.listMembers, api.listInvitations);
+    void invalidate(api.listOwnInvitations, api.listRemovals, api.listMembers, api.listInvitations);
   });
 }

@@ -4,6 +4,7 @@ import { Avatar } from "@/components/ui/avatar";
 import { Card } from "@/components/ui/card";
 import { Divider } from "@/components/ui/divider";
 import { Row } from "@/components/ui/row";
+import { RecentRemovals } from "@/src/features/company";
 import { companyTypeNames, roleNames, switchCompany, useSession } from "@/src/features/session";
 
 type Props = { onChosen: () => void; onCreate: () => void };
@@ -32,6 +33,7 @@ export function CompanySwitcher({ onChosen, onCreate }: Props): ReactElement {
           />
         ))}
       </View>
+      <RecentRemovals />
       <Divider />
       <Row icon="plus" tone="primary" title="Create another company" onPress={onCreate} />
     </Card>

@@ -107,6 +107,11 @@ test("a supplier stops a customer's orders, and the cart says so and keeps its l
   await button(seller, "Options for Trattoria Sole").click();
   await stop.click();
   await expect.poll(isStopped).toBe(false);
+  await expect(text(browsing, warning)).toHaveCount(0);
+  await stop.click();
+  await expect(text(browsing, warning)).toBeVisible();
+  await stop.click();
+  await expect(text(browsing, warning)).toHaveCount(0);
   await button(chef, "Place order").click();
   await expect(chef.getByTestId("order-total")).toHaveText("€25.00");
 });

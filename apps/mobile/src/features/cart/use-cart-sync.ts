@@ -1,7 +1,9 @@
 import { api, type Product } from "@larder/contract";
 import { useEffect } from "react";
 import { onProductsChanged } from "@/src/features/product-parts";
+import { useLiveEvent } from "@/src/lib/live";
 import { useOnline } from "@/src/lib/online";
+import { invalidateWhere } from "@/src/lib/query-client";
 import { onAnswer } from "@/src/lib/request";
 import { problemWith, withProblems } from "./cart-rules";
 import { allCarts, changeCart } from "./cart-store";
@@ -30,9 +32,10 @@ onAnswer(({ route }) => {
   }
 });
 
-/** Keeps carts at the prices that other screens show, and settles a try as soon as its order can be seen. */
+/** Keeps carts at the prices and order stops that hold now, and settles a try as soon as its order can be seen. */
 export function useCartSync(): void {
   const online = useOnline();
   useEffect(() => onProductsChanged(followPrices), []);
   useEffect(() => (online ? lookUpQuietly() : undefined), [online]);
+  useLiveEvent("order-stop:changed", ({ supplierId: id }) => void invalidateWhere(api.getSupplier, { params: { id } }));
 }

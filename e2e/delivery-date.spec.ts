@@ -29,7 +29,8 @@ test("the cut-off is the supplier's, cards agree with the cart, and a default th
   const [, dayName] = /to (.*)\.$/.exec(await moved.innerText());
   await shoot(page, "cart-moved");
   await button(page, "Tomorrow").click();
-  await expect(text(page, "The supplier's cut-off for this day has passed.")).toBeVisible();
+  await page.setViewportSize({ width: 320, height: 400 });
+  await expect(page.getByRole("alert").filter({ hasText: "cut-off for this day has passed" })).toBeInViewport();
   await expect(moved).toHaveCount(0);
   await button(page, "Back").click();
   await expect(text(page, dayName)).toBeVisible();

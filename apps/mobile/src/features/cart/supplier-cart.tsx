@@ -42,7 +42,7 @@ export function SupplierCart({ cart, header, underLines, sending, error, onSend 
 
   const total = orderTotal(lines);
   const shortfall = (terms?.minimumOrderCents ?? 0) - total;
-  const { day, movedFrom } = delivery;
+  const { day, warning } = delivery;
   const noteError = newOrder.shape.note.safeParse(note).error?.issues[0]?.message;
   const obstacle = [
     !online && "You are offline. Your cart is saved for later.",
@@ -64,9 +64,9 @@ export function SupplierCart({ cart, header, underLines, sending, error, onSend 
           {obstacle || failure}
         </Text>
       ) : null}
-      {day && movedFrom ? (
+      {warning && !delivery.error ? (
         <Text role="alert" variant="smallBold" tone="warning">
-          {`The next delivery has moved from ${formatWeekday(movedFrom)} to ${formatWeekday(day)}.`}
+          {warning}
         </Text>
       ) : null}
       <View style={styles.checkout}>

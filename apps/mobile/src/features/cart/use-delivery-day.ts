@@ -1,7 +1,8 @@
 import type { DeliveryTerms } from "@larder/contract";
 import { useState } from "react";
 import { useCachedProducts } from "@/src/features/product-parts";
-import { dayError, firstDeliveryDay } from "./delivery-days";
+import { formatWeekday } from "@/src/lib/dates";
+import { dayError, deliversOn, firstDeliveryDay } from "./delivery-days";
 import type { Cart } from "./saved-cart";
 import { useClock, useToday } from "./use-clock";
 import { useSchedule } from "./use-next-delivery";
@@ -13,8 +14,8 @@ export type DeliveryDay = {
   /** The first day that an order placed now is in time for. It is unknown while the supplier's schedule is. */
   firstDay: string | undefined;
   weekdays: number[];
-  /** The default that the buyer saw, before the cut-off passed or newer terms came. */
-  movedFrom: string | undefined;
+  /** What the buyer should know before ordering for `day`. It blocks nothing. */
+  warning: string | undefined;
   error: string | undefined;
 };
 
@@ -32,12 +33,27 @@ export function useDeliveryDay(
     setFirstShown(firstDay);
   }
   const day = requestedDate ?? firstDay;
+  const weekdays = schedule?.deliveryDays ?? [];
+
+  function findWarning(): string | undefined {
+    if (!day || !firstDay) {
+      return undefined;
+    }
+    if (requestedDate === null && firstShown && firstShown !== day) {
+      return `The next delivery has moved from ${formatWeekday(firstShown)} to ${formatWeekday(day)}.`;
+    }
+    if (!deliversOn(weekdays, day)) {
+      return `${formatWeekday(day)} is not one of the supplier's usual days.`;
+    }
+    return schedule?.cutoffTime && day < firstDay ? "The supplier's cut-off for this day has passed." : undefined;
+  }
+
   return {
     today,
     day,
     firstDay,
-    weekdays: schedule?.deliveryDays ?? [],
-    movedFrom: requestedDate === null && firstShown !== firstDay ? firstShown : undefined,
+    weekdays,
+    warning: findWarning(),
     error: day && dayError(day, today),
   };
 }

@@ -6,10 +6,10 @@ import { DayInput } from "@/components/ui/day-input";
 import { FieldFrame } from "@/components/ui/field-frame";
 import { Icon } from "@/components/ui/icon";
 import { Text } from "@/components/ui/text";
-import { formatWeekday, formatWeekdays } from "@/src/lib/dates";
+import { formatWeekdays } from "@/src/lib/dates";
 import { space } from "@/src/lib/theme";
 import { formatCutoff } from "@/src/lib/time-zone";
-import { dayName, deliversOn, lastOrderableDay, suggestedDays } from "../delivery-days";
+import { dayName, lastOrderableDay, suggestedDays } from "../delivery-days";
 import type { DeliveryDay } from "../use-delivery-day";
 
 type Props = {
@@ -22,7 +22,7 @@ type Props = {
 function termsText({ deliveryDays, cutoffTime, timeZone, minimumOrderCents, deliveryArea }: DeliveryTerms): string {
   return [
     deliveryDays.length > 0 && `Delivery: ${formatWeekdays(deliveryDays)}`,
-    cutoffTime && `Order by ${formatCutoff({ cutoffTime, timeZone })}`,
+    cutoffTime && `Order by ${formatCutoff({ cutoffTime, timeZone })} the day before`,
     minimumOrderCents && `Minimum ${formatMoney(minimumOrderCents)}`,
     deliveryArea,
   ]
@@ -30,23 +30,18 @@ function termsText({ deliveryDays, cutoffTime, timeZone, minimumOrderCents, deli
     .join(" · ");
 }
 
-function warning({ day, firstDay, weekdays }: DeliveryDay, terms: DeliveryTerms | undefined): string | undefined {
-  if (!day || !firstDay) {
-    return "The supplier's delivery days have not loaded.";
-  }
-  if (!deliversOn(weekdays, day)) {
-    return `${formatWeekday(day)} is not one of the supplier's usual days.`;
-  }
-  return terms?.cutoffTime && day < firstDay ? "The supplier's cut-off for this day has passed." : undefined;
-}
-
 /** Any day of the coming year can be chosen. The supplier's terms only guide the choice. */
 export function DeliveryFields({ terms, delivery, disabled, onChange }: Props): ReactElement {
-  const { today, day, weekdays, error } = delivery;
+  const { today, day, firstDay, weekdays, error } = delivery;
   const told = terms && termsText(terms);
   return (
     <View style={styles.fields}>
-      <FieldFrame label="Delivery date" required error={error} help={warning(delivery, terms)}>
+      <FieldFrame
+        label="Delivery date"
+        required
+        error={error}
+        help={firstDay ? undefined : "The supplier's delivery days have not loaded."}
+      >
         <DayInput
           label="Delivery date"
           value={day}

@@ -161,3 +161,16 @@ test("an outdated preview is shown again, and a lost answer is safe to retry", a
   await expect(text(page, "Price list imported")).toBeVisible();
   expect(await dairy.all(api.listProducts)).toHaveLength(2);
 });
+
+test("columns that are left out are named, and an unknown name column is asked for", async ({ cast, open }) => {
+  const page = await open(await cast.supplier(), "/feed");
+  await button(page, "Load a price list").click();
+  await chooseFile(page, "list.csv", "SKU;What it is;Aisle;Price\nA1;Leeks;Greens;11,50\nA2;Kale;Greens;9,90");
+  await expect(text(page, "Left out: “What it is”, “Aisle”.")).toBeVisible();
+  await expectAccessible(page);
+  await shoot(page, "price-list-no-name");
+  await button(page, /^Name: /).click();
+  await page.getByRole("radio", { name: /^What it is/ }).click();
+  await expect(text(page, "Left out: “Aisle”.")).toBeVisible();
+  await expect(button(page, "Import 2 changes")).toBeEnabled();
+});

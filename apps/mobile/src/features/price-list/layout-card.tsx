@@ -11,6 +11,7 @@ import { StyleSheet, View } from "react-native";
 import { Button } from "@/components/ui/button";
 import { Card } from "@/components/ui/card";
 import { Choice } from "@/components/ui/choice";
+import { Notice } from "@/components/ui/notice";
 import { SwitchRow } from "@/components/ui/switch-row";
 import { Text } from "@/components/ui/text";
 import { space } from "@/src/lib/theme";
@@ -54,6 +55,19 @@ export function LayoutCard({ preview, disabled, onChange }: Props): ReactElement
     return title ? [title.toLowerCase() === name.toLowerCase() ? name : `${name} from “${title}”`] : [];
   });
 
+  const used = Object.values(columns);
+  const unread = fileColumns.filter(({ example }, column) => example && !used.includes(column));
+  const columnChoice = (field: PriceListField): ReactElement => (
+    <Choice
+      key={field}
+      label={priceListFieldNames[field]}
+      options={columnOptions}
+      value={columns[field] ?? NO_COLUMN}
+      disabled={disabled}
+      onChange={(column) => handleColumn(field, column)}
+    />
+  );
+
   return (
     <Card padding={12} gap={12}>
       <View style={styles.top}>
@@ -76,6 +90,15 @@ export function LayoutCard({ preview, disabled, onChange }: Props): ReactElement
           onPress={() => setOpen(!open)}
         />
       </View>
+      {!open && unread.length > 0 ? (
+        <Text variant="small" tone="second">{`Left out: ${unread.map(({ title }) => `“${title}”`).join(", ")}.`}</Text>
+      ) : null}
+      {!open && unread.length > 0 && columns.name === undefined ? (
+        <>
+          <Notice tone="warning" message="No column is read as the name, and new products need one. Choose it here." />
+          {columnChoice("name")}
+        </>
+      ) : null}
       {sheetNames.length > 1 ? (
         <Choice
           label="Sheet"
@@ -108,16 +131,7 @@ export function LayoutCard({ preview, disabled, onChange }: Props): ReactElement
             disabled={disabled}
             onChange={(next) => onChange({ sheet, encoding, headerRow: next })}
           />
-          {priceListFields.map((field) => (
-            <Choice
-              key={field}
-              label={priceListFieldNames[field]}
-              options={columnOptions}
-              value={columns[field] ?? NO_COLUMN}
-              disabled={disabled}
-              onChange={(column) => handleColumn(field, column)}
-            />
-          ))}
+          {priceListFields.map(columnChoice)}
           <SwitchRow
             label="Headings are categories"
             detail="They never replace a category that you set by hand."

@@ -2,7 +2,7 @@ import { EventEmitter } from "node:events";
 import { readFileSync } from "node:fs";
 import path from "node:path";
 import { api, sharePath } from "@larder/contract";
-import { act, screen, waitFor } from "@testing-library/react-native";
+import { act, fireEvent, screen, waitFor } from "@testing-library/react-native";
 import { File } from "expo-file-system";
 import { ImageManipulator } from "expo-image-manipulator";
 import * as ImagePicker from "expo-image-picker";
@@ -273,6 +273,17 @@ test("a picture can be zoomed", async () => {
     act(() => fireGestureHandler(getByGestureTestId("pinch"), [{ scale: 1 }, { scale: 1 }, { scale: 2 }]));
     expect(screen.getByTestId("zoomed")).toHaveStyle({
       transform: [{ translateX: 0 }, { translateY: 0 }, { scale: 2 }],
+    });
+    fireEvent(screen.getByTestId("zoomed"), "layout", { nativeEvent: { layout: { width: 400, height: 800 } } });
+    act(() =>
+      fireGestureHandler(getByGestureTestId("pan"), [{ translationX: 0 }, { translationX: 0 }, { translationX: 900 }]),
+    );
+    expect(screen.getByTestId("zoomed")).toHaveStyle({
+      transform: [{ translateX: 200 }, { translateY: 0 }, { scale: 2 }],
+    });
+    act(() => fireGestureHandler(getByGestureTestId("double-tap")));
+    expect(screen.getByTestId("zoomed")).toHaveStyle({
+      transform: [{ translateX: 0 }, { translateY: 0 }, { scale: 1 }],
     });
   }
 });

@@ -1,4 +1,5 @@
 export const MAX_ZOOM = 4;
+const DOUBLE_TAP_ZOOM = 2.5;
 
 type Point = { x: number; y: number };
 export type Size = { width: number; height: number };
@@ -24,4 +25,9 @@ export function zoomBy(zoom: Zoom, factor: number, focus: Point, size: Size): Zo
   const growth = scale / zoom.scale - 1;
   const by = { x: (zoom.x + size.width / 2 - focus.x) * growth, y: (zoom.y + size.height / 2 - focus.y) * growth };
   return panBy({ ...zoom, scale }, by, size);
+}
+
+/** What a double tap does: it enlarges around `focus`, or shows the whole again. */
+export function toggleZoom(zoom: Zoom, focus: Point, size: Size): Zoom {
+  return zoom.scale > 1 ? noZoom : zoomBy(zoom, DOUBLE_TAP_ZOOM, focus, size);
 }

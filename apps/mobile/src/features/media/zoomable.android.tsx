@@ -1,9 +1,7 @@
 import { useState, type ReactElement, type ReactNode } from "react";
 import { StyleSheet, View } from "react-native";
 import { Gesture, GestureDetector, GestureHandlerRootView } from "react-native-gesture-handler";
-import { noZoom, panBy, zoomBy, type Size } from "./zoom";
-
-const DOUBLE_TAP_ZOOM = 2.5;
+import { noZoom, panBy, toggleZoom, zoomBy, type Size } from "./zoom";
 
 /** Lets a pinch or a double tap enlarge its child. Android's scroll view cannot zoom. */
 export function Zoomable({ children }: { children: ReactNode }): ReactElement {
@@ -16,14 +14,16 @@ export function Zoomable({ children }: { children: ReactNode }): ReactElement {
     .onChange(({ scaleChange, focalX: x, focalY: y }) => setZoom((now) => zoomBy(now, scaleChange, { x, y }, size)));
   // At rest, a swipe belongs to the pager.
   const pan = Gesture.Pan()
+    .withTestId("pan")
     .enabled(zoom.scale > 1)
     .runOnJS(true)
     .averageTouches(true)
     .onChange(({ changeX: x, changeY: y }) => setZoom((now) => panBy(now, { x, y }, size)));
   const doubleTap = Gesture.Tap()
+    .withTestId("double-tap")
     .numberOfTaps(2)
     .runOnJS(true)
-    .onEnd((point) => setZoom((now) => (now.scale > 1 ? noZoom : zoomBy(now, DOUBLE_TAP_ZOOM, point, size))));
+    .onEnd((point) => setZoom((now) => toggleZoom(now, point, size)));
   const transform = [{ translateX: zoom.x }, { translateY: zoom.y }, { scale: zoom.scale }];
 
   // Nothing else in the app uses these gestures, so their root is here.

@@ -2,7 +2,7 @@ import type { ReactElement, ReactNode } from "react";
 import { ScrollView, StyleSheet } from "react-native";
 import { MAX_ZOOM } from "./zoom";
 
-/** Lets a pinch enlarge its child. An iOS scroll view does that itself, and a browser zooms the page. */
+/** Lets a pinch enlarge its child. An iOS scroll view does that itself. */
 export function Zoomable({ children }: { children: ReactNode }): ReactElement {
   return (
     <ScrollView maximumZoomScale={MAX_ZOOM} centerContent contentContainerStyle={styles.fill}>

@@ -23,7 +23,7 @@ test("a supplier starts a special that lasts until Friday, finds it under Offers
   await button(page, /^Salmon fillet/).click();
   await field(page, "Special price").fill("27");
   await button(page, "Start special").click();
-  await expect(text(page, "An offer must be below the list price.")).toBeVisible();
+  await expect(text(page, "An offer must be below the list price, €27.00 for 1 kg.")).toBeVisible();
   await field(page, "Special price").fill("22");
   await expect(page.getByTestId("offer")).toContainText(/was €27\.00, until/);
   await expectAccessible(page);
@@ -135,4 +135,24 @@ test("an offer that ends in the cart must be confirmed, and a placed order keeps
   await supplier.call(api.endOffer, { params: { id: special.id } });
   await page.reload();
   await expect(page.getByTestId("order-total")).toHaveText("€40.00");
+});
+
+test("a price is agreed from the conversation, by the kilo, and shows on both sides", async ({ cast, open }) => {
+  const { supplier, buyer } = await openMarket(cast, { listed: false });
+  await listProduct(supplier, { name: "Ham", packSize: 2.5, approximate: true, priceCents: 3625 });
+  await follow(buyer, supplier);
+  const chef = await open(buyer, `/conversations/${supplier.companyId}`);
+  const seller = await open(supplier, `/conversations/${buyer.companyId}`);
+  await button(seller, "Agree a price").click();
+  await button(seller, /^Ham/).click();
+  await field(seller, "Agreed price per kg").fill("20");
+  await button(seller, "Agree price").click();
+  await expect(text(seller, "An offer must be below the list price, €14.50/kg.")).toBeVisible();
+  await field(seller, "Agreed price per kg").fill("12");
+  await button(seller, "Agree price").click();
+  await expect(seller).toHaveURL(`/conversations/${buyer.companyId}`);
+  await expect(text(seller, "This price applies now")).toBeVisible();
+  await button(chef, "Add Ham to cart").click();
+  await button(chef, /^Cart/).click();
+  await expect(chef.getByTestId("cart-total")).toHaveText("€30.00 estimated");
 });

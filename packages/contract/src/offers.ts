@@ -27,8 +27,6 @@ export const newOffer = z.object({
 });
 export type NewOffer = z.output<typeof newOffer>;
 
-export const notBelowListMessage = "An offer must be below the list price.";
-
 export const offerRoutes = defineRoutes({
   createOffer: {
     method: "POST",

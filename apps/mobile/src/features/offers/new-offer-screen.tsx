@@ -63,7 +63,19 @@ function ProductStep({ header, onChoose }: { header: ReactNode; onChoose: (id: s
         maxLength: limits.searchCharacters,
       }}
       empty={
-        <Empty icon="search" title="No product found" message="Try another name or a SKU, or add it under Products." />
+        q ? (
+          <Empty
+            icon="search"
+            title="No product found"
+            message="Try another name or a SKU, or add it under Products."
+          />
+        ) : (
+          <Empty
+            icon="package"
+            title="No products yet"
+            message="An offer lowers a product's price. Add yours under Products."
+          />
+        )
       }
     />
   );

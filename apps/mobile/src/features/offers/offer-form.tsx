@@ -1,13 +1,4 @@
-import {
-  api,
-  errorBody,
-  formatBasePrice,
-  formatMoney,
-  packLabel,
-  type CompanyBrief,
-  type Offer,
-  type Product,
-} from "@larder/contract";
+import { api, errorBody, formatMoney, type CompanyBrief, type Offer, type Product } from "@larder/contract";
 import { useEffect, useState, type ReactElement, type ReactNode } from "react";
 import { Controller, useWatch } from "react-hook-form";
 import { Card } from "@/components/ui/card";
@@ -25,7 +16,7 @@ import { newRequestKey } from "@/src/lib/request-key";
 import { useApiMutation, useApiQuery } from "@/src/lib/use-api";
 import { comingFriday, EndField } from "./end-field";
 import { OfferCard } from "./offer-card";
-import { offerFieldsFor } from "./offer-fields";
+import { listPriceText, offerFieldsFor } from "./offer-fields";
 import { isSoldPerKg } from "./price-per-kg";
 
 export type OfferCustomer = Pick<CompanyBrief, "id" | "name">;
@@ -76,9 +67,6 @@ export function OfferForm({ product, customer, productAction, onSaved, onCancel,
   });
 
   const perKg = isSoldPerKg(product);
-  const listPrice = perKg
-    ? formatBasePrice(product)
-    : `${formatMoney(product.listPriceCents)} for ${packLabel(product)}`;
   return (
     <>
       <Card padding={20} gap={16}>
@@ -90,7 +78,7 @@ export function OfferForm({ product, customer, productAction, onSaved, onCancel,
           required
           prefix="€"
           inputMode="decimal"
-          help={`The list price is ${listPrice}, without VAT.`}
+          help={`The list price is ${listPriceText(product)}, without VAT.`}
         />
         <Controller
           control={form.control}

@@ -1,4 +1,4 @@
-import { limits, notBelowListMessage, type NewOffer } from "@larder/contract";
+import { limits, type NewOffer } from "@larder/contract";
 import { and, eq, inArray, isNull, lte, or, type SQL } from "drizzle-orm";
 import { anyOf } from "../../db/queries";
 import { offers, toInstant } from "../../db/schema";
@@ -23,7 +23,7 @@ export async function addOffer(
   const endsAt = asked.endsAt ? toInstant(asked.endsAt) : null;
   const customerId = asked.customerId ?? null;
   if (priceCents >= listPriceCents) {
-    throw invalid({ priceCents: notBelowListMessage });
+    throw invalid({ priceCents: "An offer must be below the list price." });
   }
   if (hasExpired({ endsAt }, now)) {
     throw invalid({ endsAt: "This moment has passed. Choose a later end." });

@@ -8,7 +8,7 @@ import {
   shown,
   storedTexts,
 } from "./support/conversation-steps";
-import { marketWithFollower } from "./support/feed-steps";
+import { marketWithFollower, storedPhoto } from "./support/feed-steps";
 import { button, expect, expectAccessible, field, shoot, test, text } from "./support/fixtures";
 
 test("each waiting customer is shown, and cleared only by its own answer or by Done", async ({ cast, open }) => {
@@ -108,4 +108,12 @@ test("a question that arrives while staff read further up still waits after thei
   await sendMessage(page, "All noted");
   await expect.poll(() => storedTexts(chef, dairy)).toContain("All noted");
   expect(await dairy.all(api.listNeedsReply)).toMatchObject([{ messages: [{ text: "And butter?" }] }]);
+});
+
+test("a waiting message shows its photo", async ({ cast, open }) => {
+  const { dairy, chef } = await marketWithFollower(cast);
+  await write(chef, dairy, "This crate came crushed", { media: [await storedPhoto(chef, "teal")] });
+  const owner = await open(dairy, "/needs-reply");
+  await expect(shown(owner, "waiting", "crushed").locator("img").last()).not.toHaveJSProperty("naturalWidth", 0);
+  await shoot(owner, "needs-reply-photo");
 });

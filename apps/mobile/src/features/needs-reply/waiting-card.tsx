@@ -34,7 +34,9 @@ export function WaitingConversation({ waiting }: { waiting: Of<"conversation"> }
     <WaitingCard waiting={waiting}>
       {about ? <SubjectLink subject={about} /> : null}
       {messages.map((message) => (
-        <Quote key={message.id} author={message.author?.displayName} text={messageSummary(message)} />
+        <Quote key={message.id} author={message.author?.displayName} text={messageSummary(message)}>
+          <PhotoGrid photos={message.media} />
+        </Quote>
       ))}
       {unsent.map((item) => (
         <UnsentAnswer key={item.key} item={item} />

@@ -10,15 +10,18 @@ test("following and unfollowing change the feed at once", async ({ cast, open })
   const dairy = await cast.supplier("Brenta Creamery");
   const chef = await cast.customer();
   const owner = await open(dairy, "/feed");
-  await expect(text(owner, "Show what is fresh today")).toBeVisible();
+  await expect(button(owner, "Load a price list")).toBeVisible();
   await shoot(owner, "feed-empty-supplier");
+  await listProduct(dairy);
+  await owner.reload();
+  await expect(text(owner, "Show what is fresh today")).toBeVisible();
   await publish(dairy, "Butter is back");
 
   const page = await open(chef, "/feed");
   await expect(text(page, "Follow suppliers to see their news")).toBeVisible();
   await expectAccessible(page);
   await shoot(page, "feed-empty");
-  await button(page, "Open the Catalog").click();
+  await button(page, "Browse catalog").click();
   await page.getByRole("searchbox").fill("Brenta");
   await button(page, /^Follow Brenta/).click();
   await openTab(page, "Feed");
@@ -248,7 +251,7 @@ test("a deleted post says so, and leaves the feed and the device", async ({ cast
   await button(owner, "Post options").click();
   await button(owner, "Delete post").click();
   await button(owner, "Delete").click();
-  await expect(text(owner, "Show what is fresh today")).toBeVisible();
+  await expect(text(owner, "Start with your products")).toBeVisible();
 
   await expect(text(page, "This post was deleted")).toBeVisible();
   await shoot(page, "post-deleted");

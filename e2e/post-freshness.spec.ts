@@ -134,5 +134,5 @@ test("a post of only invisible characters is refused", async ({ cast, open }) =>
   await expect(text(page, "Write something or add a picture.")).toBeVisible();
   await expect(publish(dairy, "\u200b\u3164\u2800")).rejects.toThrow("Write something or add a picture.");
   await openTab(page, "Feed");
-  await expect(text(page, "Show what is fresh today")).toBeVisible();
+  await expect(text(page, "Start with your products")).toBeVisible();
 });

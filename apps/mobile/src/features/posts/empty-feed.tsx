@@ -7,7 +7,7 @@ import { useApiQuery } from "@/src/lib/use-api";
 /** A customer's feed without posts: it follows nobody, or only suppliers that have not posted. */
 export function EmptyFeed(): ReactElement {
   const followed = useApiQuery(api.listSuppliers, { query: { followed: true, limit: 1 } });
-  const action = { label: "Open the Catalog", onPress: () => goToTab("/catalog") };
+  const action = { label: "Browse catalog", onPress: () => goToTab("/catalog") };
   if (followed.isPending) {
     return <Loading what="posts" />;
   }

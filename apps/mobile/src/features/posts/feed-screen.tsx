@@ -7,13 +7,13 @@ import { StyleSheet, View } from "react-native";
 import { TopBarSlot } from "@/components/layout/top-bar";
 import { Button } from "@/components/ui/button";
 import { PageHeading } from "@/components/ui/page-heading";
-import { Empty } from "@/components/ui/states";
 import { showFailure } from "@/components/ui/toast";
 import { CartButton } from "@/src/features/cart";
 import { NeedsReplyLink } from "@/src/features/needs-reply";
 import { useActor } from "@/src/features/session";
 import { radii, shadows, space } from "@/src/lib/theme";
 import { EmptyFeed } from "./empty-feed";
+import { EmptySupplierFeed } from "./empty-supplier-feed";
 import { PostList } from "./post-list";
 import { useSteadyFeed } from "./use-steady-feed";
 
@@ -61,18 +61,7 @@ export function FeedScreen(): ReactElement {
             <NeedsReplyLink />
           </>
         }
-        empty={
-          isSupplier ? (
-            <Empty
-              icon="image"
-              title="Show what is fresh today"
-              message="Your followers see each post in their feed, and can order from it."
-              action={{ label: "Write a post", onPress: writePost }}
-            />
-          ) : (
-            <EmptyFeed />
-          )
-        }
+        empty={isSupplier ? <EmptySupplierFeed onWrite={writePost} /> : <EmptyFeed />}
       />
     </View>
   );

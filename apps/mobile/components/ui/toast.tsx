@@ -40,23 +40,32 @@ export function ToastHost(): ReactElement {
 
 function renderToast({ text1, props, isVisible }: ToastConfigParams<{ kind: Kind }>): ReactElement | null {
   return isVisible ? (
-    <View testID="toast" style={styles.toast}>
-      <Icon name={icons[props.kind]} size={16} tone="onDark" />
-      <Text variant="bold" tone="onDark" style={styles.message}>
-        {text1}
-      </Text>
+    <View style={styles.lane}>
+      <View testID="toast" style={styles.toast}>
+        <Icon name={icons[props.kind]} size={16} tone="onDark" />
+        <Text variant="bold" tone="onDark" style={styles.message}>
+          {text1}
+        </Text>
+      </View>
     </View>
   ) : null;
 }
 
 const styles = StyleSheet.create({
   host: { position: "absolute", inset: 0, overflow: "hidden", pointerEvents: "none" },
+  lane: {
+    alignSelf: "stretch",
+    flexDirection: "row",
+    justifyContent: "center",
+    paddingHorizontal: space.xxl,
+    pointerEvents: "none",
+  },
   toast: {
     flexDirection: "row",
     alignItems: "center",
     gap: 10,
+    flexShrink: 1,
     maxWidth: 400,
-    marginHorizontal: space.xxl,
     paddingVertical: space.md,
     paddingHorizontal: space.lg,
     borderRadius: radii.lg,
@@ -64,5 +73,5 @@ const styles = StyleSheet.create({
     pointerEvents: "none",
     ...shadows.floating,
   },
-  message: { flexShrink: 1 },
+  message: { flexShrink: 1, minWidth: 0 },
 });

@@ -10,13 +10,7 @@ export function AccountLink({ user }: { user: User }): ReactElement {
   const [open, setOpen] = useState(false);
   return (
     <>
-      <Button
-        label={`Signed in as ${user.email}`}
-        icon="user"
-        variant="plain"
-        size="sm"
-        onPress={() => setOpen(true)}
-      />
+      <Button label={`Signed in as ${user.email}`} variant="plain" size="sm" onPress={() => setOpen(true)} />
       <Sheet visible={open} onClose={() => setOpen(false)} title="Account" subtitle={user.email}>
         <SignOutButton />
         <DeletionBox user={user} />

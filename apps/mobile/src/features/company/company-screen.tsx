@@ -9,6 +9,7 @@ import { Button } from "@/components/ui/button";
 import { Card } from "@/components/ui/card";
 import { Divider } from "@/components/ui/divider";
 import { Fact } from "@/components/ui/fact";
+import { Notice } from "@/components/ui/notice";
 import { Page } from "@/components/ui/page";
 import { Text } from "@/components/ui/text";
 import { CustomersCard } from "@/src/features/customers";
@@ -29,19 +30,17 @@ function refresh(): Promise<unknown> {
   ]);
 }
 
+function editProfile(): void {
+  router.push("/company/edit");
+}
+
 export function CompanyScreen(): ReactElement {
   const { company, role, can } = useActor();
   return (
     <Page onRefresh={refresh}>
       <TopBarSlot>
         {can("manageCompany") ? (
-          <Button
-            label="Edit profile"
-            icon="edit-2"
-            variant="wash"
-            size="sm"
-            onPress={() => router.push("/company/edit")}
-          />
+          <Button label="Edit profile" icon="edit-2" variant="wash" size="sm" onPress={editProfile} />
         ) : null}
       </TopBarSlot>
       <Card gap={12}>
@@ -64,6 +63,13 @@ export function CompanyScreen(): ReactElement {
         <Fact icon="file-text" label="VAT number" value={company.vatNumber} />
         <DeliveryFacts company={company} />
       </Card>
+      {can("supplier") && can("manageCompany") && company.deliveryDays.length === 0 && !company.cutoffTime ? (
+        <Notice
+          icon="calendar"
+          message="Customers do not know your delivery days or cut-off yet."
+          action={{ label: "Set delivery terms", onPress: editProfile }}
+        />
+      ) : null}
       <InvitationOffers />
       {can("supplier") ? <CustomersCard /> : null}
       <MembersCard />

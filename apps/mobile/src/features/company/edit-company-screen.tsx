@@ -56,8 +56,22 @@ export function EditCompanyScreen(): ReactElement {
     save.mutate({ params: { id: company.id }, body: changedFields(company, fields) }),
   );
 
+  const footer = (
+    <>
+      <WriteError error={save.formError} onRetry={uploading ? undefined : handleSubmit} />
+      <FormActions
+        submitLabel="Save profile"
+        busyLabel="Saving…"
+        busy={save.isPending}
+        disabled={uploading || !can("manageCompany")}
+        onSubmit={handleSubmit}
+        onCancel={() => goBack("/company")}
+      />
+    </>
+  );
+
   return (
-    <Page>
+    <Page footer={footer}>
       <PageHeading title="Edit profile" />
       {can("manageCompany") ? null : <Notice tone="warning" message="Only owners and admins can change the profile." />}
       <FormProvider {...form}>
@@ -91,15 +105,6 @@ export function EditCompanyScreen(): ReactElement {
           />
         </Card>
       ) : null}
-      <WriteError error={save.formError} onRetry={uploading ? undefined : handleSubmit} />
-      <FormActions
-        submitLabel="Save profile"
-        busyLabel="Saving…"
-        busy={save.isPending}
-        disabled={uploading || !can("manageCompany")}
-        onSubmit={handleSubmit}
-        onCancel={() => goBack("/company")}
-      />
     </Page>
   );
 }

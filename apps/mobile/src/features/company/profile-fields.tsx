@@ -77,7 +77,7 @@ export function ProfileFields({
         control={control}
         name="description"
         label="Description"
-        help="A supplier’s shows to anyone who has its link."
+        help="A supplier’s description is public."
         multiline
       />
     </Card>

@@ -66,7 +66,7 @@ const styles = StyleSheet.create({
   product: {
     flexGrow: 1,
     flexShrink: 1,
-    flexBasis: 164,
+    flexBasis: 190,
     flexDirection: "row",
     alignItems: "center",
     gap: 10,

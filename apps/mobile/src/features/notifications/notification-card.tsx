@@ -49,9 +49,7 @@ export function NotificationCard({ notification }: { notification: Notification 
         <Icon name={looks[category].icon} color={hue.ink} />
       </View>
       <View style={styles.words}>
-        <Text variant={read ? "body" : "bold"} numberOfLines={2}>
-          {title}
-        </Text>
+        <Text variant={read ? "body" : "bold"}>{title}</Text>
         {body ? (
           <Text variant="small" tone="second" numberOfLines={3}>
             {body}

@@ -99,18 +99,8 @@ function Editor({ product, barcode = "" }: { product: Product | undefined; barco
     }
   }
 
-  return (
-    <Page>
-      <PageHeading
-        title={product ? "Edit product" : "New product"}
-        detail="Every signed-in customer sees listed products, their list prices and their specials."
-      />
-      <ProductCards
-        control={form.control}
-        product={product}
-        scanButton={<ScanButton onScanned={(code) => void handleScan(code)} />}
-        onUploadingChange={setUploading}
-      />
+  const footer = (
+    <>
       {/* Tags take no focus, so their error is far from this button. */}
       {errors.tags ? <Notice tone="danger" title="Check the tags above" message={errors.tags.message ?? ""} /> : null}
       <WriteError error={save.formError} onRetry={uploading ? undefined : handleSubmit} />
@@ -121,6 +111,21 @@ function Editor({ product, barcode = "" }: { product: Product | undefined; barco
         disabled={uploading}
         onSubmit={handleSubmit}
         onCancel={() => goBack("/products")}
+      />
+    </>
+  );
+
+  return (
+    <Page footer={footer}>
+      <PageHeading
+        title={product ? "Edit product" : "New product"}
+        detail="Every signed-in customer sees listed products, their list prices and their specials."
+      />
+      <ProductCards
+        control={form.control}
+        product={product}
+        scanButton={<ScanButton onScanned={(code) => void handleScan(code)} />}
+        onUploadingChange={setUploading}
       />
       {holder ? (
         <ConfirmDialog

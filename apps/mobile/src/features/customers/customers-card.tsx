@@ -17,7 +17,7 @@ export function CustomersCard(): ReactElement {
         onPress={() => router.push("/customers")}
       />
       <Divider />
-      <Row icon="share-2" title="Invite customers" detail="Your link and QR code" onPress={() => setInviting(true)} />
+      <Row icon="share" title="Invite customers" detail="Your link and QR code" onPress={() => setInviting(true)} />
       <InviteCustomersSheet visible={inviting} onClose={() => setInviting(false)} />
     </Card>
   );

@@ -65,7 +65,7 @@ export function ProductScreen({ id }: { id: string }): ReactElement {
     >
       <TopBarSlot>
         <IconButton
-          icon="share-2"
+          icon="share"
           label="Share this product"
           onPress={() => void shareLink(`${product.name} from ${product.supplier.name}`, `/products/${id}`)}
         />

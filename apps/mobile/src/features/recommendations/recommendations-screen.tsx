@@ -29,7 +29,7 @@ export function RecommendationsScreen(): ReactElement {
               title="Recommended for you"
               detail="Products you have not ordered yet, from what you buy, mark and look at."
             />
-            <PriceNote />
+            {items.size > 0 ? <PriceNote /> : null}
           </>
         }
         empty={
@@ -37,7 +37,7 @@ export function RecommendationsScreen(): ReactElement {
             icon="compass"
             title="Nothing to recommend yet"
             message="Follow suppliers and mark favorites, and new products will appear here."
-            action={{ label: "Browse the Catalog", onPress: () => goToTab("/catalog") }}
+            action={{ label: "Browse catalog", onPress: () => goToTab("/catalog") }}
           />
         }
         keyExtractor={([first]) => first.product.id}

@@ -27,7 +27,7 @@ export function SpecialsScreen(): ReactElement {
             icon="percent"
             title="No specials right now"
             message="Specials from the suppliers you follow appear here while they run."
-            action={{ label: "Browse the Catalog", onPress: () => goToTab("/catalog") }}
+            action={{ label: "Browse catalog", onPress: () => goToTab("/catalog") }}
           />
         }
         keyExtractor={([first]) => first.id}

@@ -82,7 +82,7 @@ export function SupplierScreen({ id, ProductsTab }: Props): ReactElement {
   return (
     <>
       <TopBarSlot onBack={search.on ? () => setSearch({ on: false, round: search.round + 1 }) : undefined}>
-        <IconButton icon="share-2" label="Share this supplier" onPress={() => shareSupplier(supplier)} />
+        <IconButton icon="share" label="Share this supplier" onPress={() => shareSupplier(supplier)} />
         {shopping ? <CartButton supplierId={id} /> : null}
       </TopBarSlot>
       {tab ? null : (

@@ -2,6 +2,7 @@ import { api, isShort, stageOf, type Order, type OrderLine } from "@larder/contr
 import { useState, type ReactElement } from "react";
 import { Chip, ChipRow } from "@/components/ui/chip";
 import { QueryPlaceholder } from "@/components/ui/states";
+import { Text } from "@/components/ui/text";
 import { Alternatives } from "@/src/features/products";
 import { useApiQuery } from "@/src/lib/use-api";
 
@@ -18,17 +19,22 @@ export function OrderAlternatives({ order }: { order: Order }): ReactElement | n
   return (
     <>
       {missing.length > 1 ? (
-        <ChipRow>
-          {missing.map(({ id, nameSnapshot }) => (
-            <Chip
-              key={id}
-              label={nameSnapshot}
-              spokenLabel={`Alternatives to ${nameSnapshot}`}
-              selected={id === chosen.id}
-              onPress={() => setChosenId(id)}
-            />
-          ))}
-        </ChipRow>
+        <>
+          <Text role="heading" aria-level={2} variant="section">
+            Find it elsewhere
+          </Text>
+          <ChipRow>
+            {missing.map(({ id, nameSnapshot }) => (
+              <Chip
+                key={id}
+                label={nameSnapshot}
+                spokenLabel={`Alternatives to ${nameSnapshot}`}
+                selected={id === chosen.id}
+                onPress={() => setChosenId(id)}
+              />
+            ))}
+          </ChipRow>
+        </>
       ) : null}
       <LineAlternatives line={chosen} />
     </>

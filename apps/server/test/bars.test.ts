@@ -56,3 +56,16 @@ test("a bar stops messages too, except about an open order, and the supplier can
   await write(chef, dairy, "Thank you");
   await expect.poll(() => line.heard("bar:changed").map(({ barred }) => barred)).toEqual([true, false]);
 });
+
+test("only a company that came to the supplier can be barred, since the list names it", async () => {
+  const { dairy, post } = await marketWithPost(server);
+  const stranger = await server.customer("Hidden Bistro");
+  expect((await dairy.attempt(api.barCustomer, on(stranger.company))).status).toBe(404);
+  expect(await dairy.all(api.listCommentBars)).toEqual([]);
+
+  const spam = await say(stranger, post, "Spam");
+  await dairy.call(api.barCustomer, on(stranger.company));
+  await dairy.call(api.deleteComment, on(spam));
+  await dairy.call(api.barCustomer, on(stranger.company));
+  expect(await dairy.all(api.listCommentBars)).toMatchObject([{ customer: { name: "Hidden Bistro" } }]);
+});

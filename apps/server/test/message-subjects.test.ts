@@ -125,6 +125,7 @@ test("a question goes once to each chosen supplier, and none learns of the other
   const chef = await server.customer();
   const suppliers = await Promise.all(["Dairy", "Bakery", "Barring"].map((name) => server.supplier(name)));
   const [dairy, bakery, barring] = suppliers;
+  await follow(chef, barring);
   await barring.call(api.barCustomer, on(chef.company));
   const supplierIds = [...suppliers, dairy].map(({ companyId }) => companyId);
   const ask = (ids = supplierIds, key = "k") =>

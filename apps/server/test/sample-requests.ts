@@ -26,6 +26,12 @@ const byProductId = ({ product }) => ({ params: { productId: product.id } });
 const bySupplierId = ({ supplier }) => ({ params: { supplierId: supplier.companyId } });
 const withBody = (sample, body) => async (market, side) => ({ ...(await sample(market, side)), body });
 
+async function onNewFollower({ server, supplier }) {
+  const customer = await server.customer();
+  await follow(customer, supplier);
+  return onCustomer({ customer });
+}
+
 async function strangersInvitation({ server }, side) {
   const guest = await server.signIn();
   await side.call(api.invite, { body: { email: guest.email, role: "admin" } });
@@ -195,13 +201,9 @@ export const sampleRequests = {
   markThreadDone: onNewComment,
   listCommentBars: none,
   markCommentsRead: onPost,
-  barCustomer: async ({ server }) => onCustomer({ customer: await server.customer() }),
+  barCustomer: onNewFollower,
   unbarCustomer: onCustomer,
-  stopOrders: async ({ server, supplier }) => {
-    const customer = await server.customer();
-    await follow(customer, supplier);
-    return onCustomer({ customer });
-  },
+  stopOrders: onNewFollower,
   resumeOrders: onCustomer,
 
   listConversations: none,

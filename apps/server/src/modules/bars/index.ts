@@ -2,9 +2,9 @@ import { api, type Parties } from "@larder/contract";
 import { and, eq, sql, type SQL } from "drizzle-orm";
 import { byTime, toPage } from "../../db/paging";
 import { prepared } from "../../db/queries";
-import { commentBars, companies, isActiveMember, memberships } from "../../db/schema";
+import { commentBars, isActiveMember, memberships } from "../../db/schema";
 import { endpoint, ok, type MemberWork, type Module } from "../../platform/endpoint";
-import { notFound, Refusal } from "../../platform/errors";
+import { Refusal } from "../../platform/errors";
 import { emit } from "../../platform/live";
 import type { Work } from "../../platform/work";
 import { companyOf, memberRooms } from "../companies";
@@ -48,6 +48,11 @@ async function announce(work: Work, changed: Parties[], barred: boolean): Promis
   }
 }
 
+export async function addBar(work: Work, parties: Parties): Promise<void> {
+  const bar = { ...parties, createdAt: work.now };
+  await announce(work, await work.db.insert(commentBars).values(bar).onConflictDoNothing().returning(), true);
+}
+
 const endpoints = [
   endpoint(api.listCommentBars, async ({ db, actor, query }) => {
     const { after, order } = byTime("newest", [commentBars.createdAt, commentBars.customerId], query.cursor);
@@ -58,20 +63,6 @@ const endpoints = [
       .orderBy(...order)
       .limit(query.limit + 1);
     return toPage(fetched, query.limit, (bar) => [bar.createdAt, bar.customer.id]);
-  }),
-
-  endpoint(api.barCustomer, async (call) => {
-    const { db, now, actor, params } = call;
-    if ((await db.$count(companies, and(eq(companies.id, params.id), eq(companies.type, "customer")))) === 0) {
-      throw notFound("customer");
-    }
-    const added = await db
-      .insert(commentBars)
-      .values({ supplierId: actor.companyId, customerId: params.id, createdAt: now })
-      .onConflictDoNothing()
-      .returning();
-    await announce(call, added, true);
-    return ok;
   }),
 
   endpoint(api.unbarCustomer, async (call) => {

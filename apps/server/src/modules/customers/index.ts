@@ -1,6 +1,7 @@
 import { api } from "@larder/contract";
 import { endpoint, type Module } from "../../platform/endpoint";
 import { findFirstOrderId } from "../orders";
+import { barCustomerEndpoint } from "./bar-customer";
 import { listCustomersEndpoint } from "./list-customers";
 import { orderStopEndpoints } from "./stop-orders";
 
@@ -9,5 +10,5 @@ const firstOrderEndpoint = endpoint(api.findFirstOrder, async (call) => ({
 }));
 
 export const customersModule: Module = {
-  endpoints: [listCustomersEndpoint, firstOrderEndpoint, ...orderStopEndpoints],
+  endpoints: [listCustomersEndpoint, firstOrderEndpoint, barCustomerEndpoint, ...orderStopEndpoints],
 };

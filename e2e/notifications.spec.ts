@@ -1,4 +1,5 @@
 import { api } from "@larder/contract";
+import { write } from "../apps/server/test/feed";
 import { openMarket, placeOrder } from "../apps/server/test/trade";
 import { button, expect, expectAccessible, openTab, shoot, test, text } from "./support/fixtures";
 
@@ -29,6 +30,22 @@ test("the badge counts live, a notification opens its target, and unread ones co
   await button(page, "Mark all read").click();
   await expect(page.getByRole("tab", { name: "Notifications", exact: true })).toBeVisible();
   await expect.poll(async () => (await dairy.call(api.listNotifications)).unreadCount).toBe(0);
+});
+
+test("a conversation's messages share a row, which hides no order and is read as one", async ({ cast, open }) => {
+  const { supplier, buyer, product } = await openMarket(cast);
+  const order = await placeOrder(buyer, [[product, 4]]);
+  // More than two pages of them.
+  for (let count = 1; count <= 45; count += 1) {
+    await write(buyer, supplier, `Thought ${count}`);
+  }
+  const page = await open(supplier, "/notifications");
+  await expect(button(page, new RegExp(`^Unread.*${order.number}`))).toBeInViewport();
+  await expect(button(page, /^Unread: Message from/)).toHaveAccessibleName(/Thought 45 45 messages/);
+  await shoot(page, "notifications-messages");
+
+  await button(page, /^Unread: Message from/).click();
+  await expect.poll(async () => (await supplier.call(api.listNotifications)).unreadCount).toBe(1);
 });
 
 test("a notification opens in its own company", async ({ cast, open }) => {

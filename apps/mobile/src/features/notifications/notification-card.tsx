@@ -1,4 +1,4 @@
-import type { Notification, NotificationCategory } from "@larder/contract";
+import type { NotificationCategory } from "@larder/contract";
 import { router } from "expo-router";
 import type { ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
@@ -9,6 +9,7 @@ import { showToast } from "@/components/ui/toast";
 import { useActor, useSession } from "@/src/features/session";
 import { formatAgo } from "@/src/lib/dates";
 import { colors, hues, radii, space, type Hue } from "@/src/lib/theme";
+import type { InboxRow } from "./inbox-rows";
 import { companyIdFor, linkOf } from "./notification-link";
 import { markRead } from "./notification-queries";
 
@@ -19,14 +20,16 @@ const looks: Record<NotificationCategory, { icon: IconName; hue: Hue }> = {
   recommendation: { icon: "star", hue: "warning" },
 };
 
-export function NotificationCard({ notification }: { notification: Notification }): ReactElement {
+export function NotificationCard({ notification, count }: InboxRow): ReactElement {
   const { id, title, body, read, category, createdAt } = notification;
   const open = useActor().company;
   const companyId = companyIdFor(notification, open);
   const company = useSession(({ me }) => me?.memberships.find((own) => own.companyId === companyId)?.company);
   const elsewhere = companyId !== open.id;
   const hue = hues[read ? "neutral" : looks[category].hue];
-  const footnote = [formatAgo(createdAt), elsewhere && company?.name].filter(Boolean).join(" · ");
+  const footnote = [count > 1 && `${count} messages`, formatAgo(createdAt), elsewhere && company?.name]
+    .filter(Boolean)
+    .join(" · ");
 
   function handlePress(): void {
     if (!read) {

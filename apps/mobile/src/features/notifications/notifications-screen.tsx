@@ -1,6 +1,6 @@
 import { limits } from "@larder/contract";
 import { router } from "expo-router";
-import type { ReactElement } from "react";
+import { useMemo, type ReactElement } from "react";
 import { TopBarSlot } from "@/components/layout/top-bar";
 import { Button } from "@/components/ui/button";
 import { IconButton } from "@/components/ui/icon-button";
@@ -8,6 +8,7 @@ import { PageHeading } from "@/components/ui/page-heading";
 import { PagedList } from "@/components/ui/paged-list";
 import { Empty } from "@/components/ui/states";
 import { useActor } from "@/src/features/session";
+import { inboxRows, type InboxRow } from "./inbox-rows";
 import { NotificationCard } from "./notification-card";
 import { markRead, useNotifications, useUnreadCount } from "./notification-queries";
 
@@ -19,6 +20,8 @@ const whatArrives = {
 export function NotificationsScreen(): ReactElement {
   const { company } = useActor();
   const notifications = useNotifications();
+  const pages = notifications.data?.pages;
+  const rows = useMemo(() => pages && inboxRows(pages), [pages]);
   const unread = useUnreadCount();
   const summary = unread > 0 ? `${unread}${unread >= limits.badgeCount ? " or more" : ""} unread` : "Nothing unread";
 
@@ -31,16 +34,17 @@ export function NotificationsScreen(): ReactElement {
           onPress={() => router.push("/account/notifications")}
         />
       </TopBarSlot>
-      <PagedList
+      <PagedList<InboxRow>
         query={notifications}
+        items={rows}
         what="notifications"
-        keyExtractor={(notification) => notification.id}
-        renderItem={({ item }) => <NotificationCard notification={item} />}
+        keyExtractor={(row) => row.notification.id}
+        renderItem={({ item }) => <NotificationCard {...item} />}
         header={
           <PageHeading
             overline="Inbox"
             title="Notifications"
-            detail={notifications.data?.pages[0]?.items.length ? summary : undefined}
+            detail={rows?.length ? summary : undefined}
             trailing={
               unread > 0 ? (
                 <Button label="Mark all read" variant="wash" size="sm" onPress={() => void markRead()} />

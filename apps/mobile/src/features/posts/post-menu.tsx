@@ -8,6 +8,7 @@ import { Sheet } from "@/components/ui/sheet";
 import { QueryPlaceholder } from "@/components/ui/states";
 import { showToast } from "@/components/ui/toast";
 import { WriteError } from "@/components/ui/write-error";
+import { MuteRow } from "@/src/features/mutes";
 import { useActor } from "@/src/features/session";
 import { openConversation } from "@/src/lib/conversation-links";
 import { useApiMutation, useApiQuery } from "@/src/lib/use-api";
@@ -34,14 +35,6 @@ export function PostMenu({ post, onClose }: Props): ReactElement {
 
 function ReaderEntries({ post: { id, supplier }, onClose, onOpen }: EntriesProps): ReactElement {
   const query = useApiQuery(api.getSupplier, { params: { id: supplier.id } });
-  const muted = query.data?.muted;
-  const change = useApiMutation(muted ? api.unmuteSupplier : api.muteSupplier, {
-    invalidates: [api.getSupplier, api.listSuppliers],
-    onSuccess: () => {
-      onClose();
-      showToast(`${muted ? "Unmuted" : "Muted"} ${supplier.name}`);
-    },
-  });
 
   function handleMessage(): void {
     onClose();
@@ -49,30 +42,20 @@ function ReaderEntries({ post: { id, supplier }, onClose, onOpen }: EntriesProps
   }
 
   return (
-    <>
-      <Card padding={12}>
-        <Row
-          icon="lock"
-          title="Message privately"
-          detail={`Only ${supplier.name} and your team can read it.`}
-          onPress={handleMessage}
-        />
-        <Row icon="store" title={`Visit ${supplier.name}`} onPress={() => onOpen(`/suppliers/${supplier.id}`)} />
-        {query.data ? (
-          <Row
-            icon={muted ? "bell" : "bell-off"}
-            title={muted ? "Unmute posts" : "Mute posts"}
-            detail={
-              muted ? "Be notified of its new posts again." : "No more notifications. Its posts stay in your feed."
-            }
-            onPress={() => change.mutate({ params: { supplierId: supplier.id } })}
-          />
-        ) : (
-          <QueryPlaceholder what="more options" query={query} />
-        )}
-      </Card>
-      <WriteError error={change.error} onRetry={change.retry} />
-    </>
+    <Card padding={12}>
+      <Row
+        icon="lock"
+        title="Message privately"
+        detail={`Only ${supplier.name} and your team can read it.`}
+        onPress={handleMessage}
+      />
+      <Row icon="store" title={`Visit ${supplier.name}`} onPress={() => onOpen(`/suppliers/${supplier.id}`)} />
+      {query.data ? (
+        <MuteRow supplier={query.data} onDone={onClose} />
+      ) : (
+        <QueryPlaceholder what="more options" query={query} />
+      )}
+    </Card>
   );
 }
 

@@ -15,3 +15,4 @@ export {
 export { productsIn } from "./product-copies";
 export { formatUntil } from "./format-until";
 export { useStock } from "./use-stock";
+export { patchCachedSupplier } from "./patch-supplier";

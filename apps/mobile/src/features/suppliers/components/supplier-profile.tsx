@@ -6,13 +6,13 @@ import { Button } from "@/components/ui/button";
 import { Card } from "@/components/ui/card";
 import { FactGrid } from "@/components/ui/fact-grid";
 import { Text } from "@/components/ui/text";
+import { MuteButton } from "@/src/features/mutes";
 import { useActor } from "@/src/features/session";
 import { openConversation } from "@/src/lib/conversation-links";
 import { formatWeekdays } from "@/src/lib/dates";
 import { space } from "@/src/lib/theme";
 import { formatCutoff } from "@/src/lib/time-zone";
 import { FollowButton } from "../follow-button";
-import { MuteButton } from "../mute-button";
 
 type Props = { supplier: Supplier; /** For a regular customer, who came for the rows below. */ brief: boolean };
 

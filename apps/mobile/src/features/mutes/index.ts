@@ -1,0 +1,1 @@
+export { MuteButton, MuteRow } from "./mute-controls";

@@ -1,5 +1,7 @@
 import type { Notification } from "@larder/contract";
 
+const FEWEST_NEW_ROWS = 8;
+
 /** A notification, and how many it stands for. */
 export type InboxRow = { notification: Notification; count: number };
 
@@ -19,4 +21,9 @@ export function inboxRows(pages: { items: Notification[] }[]): InboxRow[] {
     rows.set(key, { ...row, count: row.count + 1 });
   }
   return [...rows.values()];
+}
+
+/** Whether the last page added too few rows to scroll through, so that no scrolling would ask for the next. */
+export function endsShort(pages: { items: Notification[] }[]): boolean {
+  return inboxRows(pages).length - inboxRows(pages.slice(0, -1)).length < FEWEST_NEW_ROWS;
 }

@@ -1,14 +1,14 @@
 import { limits } from "@larder/contract";
 import { router } from "expo-router";
-import { useMemo, type ReactElement } from "react";
+import { useEffect, useMemo, type ReactElement } from "react";
 import { TopBarSlot } from "@/components/layout/top-bar";
 import { Button } from "@/components/ui/button";
 import { IconButton } from "@/components/ui/icon-button";
 import { PageHeading } from "@/components/ui/page-heading";
-import { PagedList } from "@/components/ui/paged-list";
+import { fetchNextRows, PagedList } from "@/components/ui/paged-list";
 import { Empty } from "@/components/ui/states";
 import { useActor } from "@/src/features/session";
-import { inboxRows, type InboxRow } from "./inbox-rows";
+import { endsShort, inboxRows, type InboxRow } from "./inbox-rows";
 import { NotificationCard } from "./notification-card";
 import { markRead, useNotifications, useUnreadCount } from "./notification-queries";
 
@@ -24,6 +24,12 @@ export function NotificationsScreen(): ReactElement {
   const rows = useMemo(() => pages && inboxRows(pages), [pages]);
   const unread = useUnreadCount();
   const summary = unread > 0 ? `${unread}${unread >= limits.badgeCount ? " or more" : ""} unread` : "Nothing unread";
+
+  useEffect(() => {
+    if (pages && !notifications.isFetching && endsShort(pages)) {
+      fetchNextRows(notifications);
+    }
+  }, [pages, notifications]);
 
   return (
     <>

@@ -151,6 +151,21 @@ describe("making one", () => {
     expect((await messagesOf(stranger, supplier)).filter(({ kind }) => kind === "offer")).toHaveLength(1);
   });
 
+  test("a customer is named, in answers and to a search, only once it has come to the supplier", async () => {
+    const { supplier, offer } = await market();
+    const stranger = await server.customer("Hidden Bistro");
+    const namesFound = async (query) =>
+      (await supplier.all(api.listOffers, { query })).map((each) => each.customer.name);
+
+    const { customer } = await offer(900, { customerId: stranger.companyId });
+    expect(customer).toEqual({ id: stranger.companyId, name: "Not yet your customer", logoUrl: null });
+    expect([await namesFound({}), await namesFound({ q: "hidden" })]).toEqual([["Not yet your customer"], []]);
+    expect((await supplier.attempt(api.getConversation, { params: { companyId: customer.id } })).status).toBe(404);
+
+    await follow(stranger, supplier);
+    expect(await namesFound({ q: "hidden" })).toEqual(["Hidden Bistro"]);
+  });
+
   test("an end may carry any offset, and is answered in UTC", async () => {
     const { offer } = await market();
     expect((await offer(1_000, { endsAt: "2099-03-06T23:30:00+01:00" })).endsAt).toBe("2099-03-06T22:30:00.000Z");

@@ -1,6 +1,7 @@
 import { sql } from "drizzle-orm";
 import type { Db } from "./engine";
-import { only, rows } from "./queries";
+import { only } from "./queries";
+import { oneRow } from "./subqueries";
 
 const keys = { schema: 7_252_337, mediaFiles: 7_252_338 };
 
@@ -13,6 +14,6 @@ export async function holdLock(db: Db, name: keyof typeof keys): Promise<void> {
 
 /** Shares a lock until the transaction ends, or says at once that another holds it. */
 export async function tryShareLock(db: Db, name: keyof typeof keys): Promise<boolean> {
-  const asked = sql`select pg_try_advisory_xact_lock_shared(${keys[name]}) as free`;
-  return only(await rows<{ free: boolean }>(db, asked)).free;
+  const free = sql<boolean>`pg_try_advisory_xact_lock_shared(${keys[name]})`;
+  return only(await db.select({ free }).from(oneRow)).free;
 }

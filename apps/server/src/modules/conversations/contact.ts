@@ -1,13 +1,14 @@
 import { writeBlocks, type CompanyBrief, type Parties, type WriteBlock } from "@larder/contract";
-import { and, eq, exists, ne, sql, type SQL } from "drizzle-orm";
+import { and, eq, exists, ne, or, sql, type SQL, type SQLWrapper } from "drizzle-orm";
 import { only, prepared } from "../../db/queries";
 import { companies, conversations } from "../../db/schema";
-import { oneRow, subquery } from "../../db/subqueries";
+import { jsonObject, oneRow, subquery } from "../../db/subqueries";
 import type { MemberWork } from "../../platform/endpoint";
 import { notFound, Refusal } from "../../platform/errors";
 import { hasBar, isBarred } from "../bars";
 import { followedSuppliers } from "../catalog";
 import { hasCommented } from "../comments";
+import { companyOf } from "../companies";
 import { givenParties, isBetween, partiesOf, type ConversationRow, type PartiesKey } from "./parties";
 
 /** Another company, and where the caller stands with it. */
@@ -39,10 +40,13 @@ const cameWithoutWriting = prepared((db) =>
   db.select({ came: followsOrCommented(givenParties).mapWith(Boolean) }).from(oneRow),
 );
 
-/** Whether a supplier may learn a customer's name: the customer came to it, or once did and has a conversation. */
-export function isKnownCustomer(parties: PartiesKey): SQL<boolean> {
+/** A customer as its supplier may see it. One that never came to the supplier has no name, so an id gives nothing away. */
+export function knownCustomerOf(parties: Record<keyof Parties, SQLWrapper>): SQL<CompanyBrief | null> {
+  const { customerId } = parties;
   const conversation = subquery.select().from(conversations).where(isBetween(conversations, parties));
-  return sql`(${exists(conversation)} or ${followsOrCommented(parties)})`;
+  const isKnown = or(exists(conversation), followsOrCommented(parties));
+  const unnamed = jsonObject({ id: sql`${customerId}`, name: sql`'Not yet your customer'`, logoUrl: sql`null` });
+  return sql`case when ${customerId} is null then null when ${isKnown} then ${companyOf(customerId)} else ${unnamed} end`;
 }
 
 /** Undefined where there is no such company, and for a supplier, where that company never came to it. */

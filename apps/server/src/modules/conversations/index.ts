@@ -8,7 +8,7 @@ import { sendEndpoints } from "./send";
 import { messageTargetEndpoint } from "./subjects";
 import { markEndpoints } from "./waiting";
 
-export { findContact, isKnownCustomer, mayWriteTo } from "./contact";
+export { findContact, knownCustomerOf, mayWriteTo } from "./contact";
 export { eraseUserMessages } from "./remove";
 export { sendOfferMessage } from "./send";
 export { loadWaitingMessages, waitingConversations } from "./waiting";

@@ -6,7 +6,10 @@ import { asTable } from "../../db/subqueries";
 import { endpoint, type MemberWork } from "../../platform/endpoint";
 import { found } from "../../platform/errors";
 import { followedSuppliers, loadProducts } from "../catalog";
-import { loadSupplierOffer, pageOfSupplierOffers, specialsOf, type SupplierOffer } from "../pricing";
+import { knownCustomerOf } from "../conversations";
+import { preparedSupplierOffers, specialsOf, type SupplierOffer } from "../pricing";
+
+const supplierOffers = preparedSupplierOffers(knownCustomerOf);
 
 async function withProduct(work: MemberWork, offers: SupplierOffer[]): Promise<Offer[]> {
   const ids = [...new Set(offers.map((offer) => offer.productId))];
@@ -15,7 +18,7 @@ async function withProduct(work: MemberWork, offers: SupplierOffer[]): Promise<O
 }
 
 export async function loadOffer(work: MemberWork, id: string): Promise<Offer> {
-  return only(await withProduct(work, [await loadSupplierOffer(work, id)]));
+  return only(await withProduct(work, [await supplierOffers.load(work, id)]));
 }
 
 const newestSpecials = prepared((db) => {
@@ -27,7 +30,7 @@ const newestSpecials = prepared((db) => {
 
 export const offerListEndpoints = [
   endpoint(api.listOffers, async (call) => {
-    const page = await pageOfSupplierOffers(call, call.actor.companyId, call.query);
+    const page = await supplierOffers.page(call, call.actor.companyId, call.query);
     return { ...page, items: await withProduct(call, page.items) };
   }),
 

@@ -1,14 +1,9 @@
 export { availability, isListed, isOrderable } from "./availability";
 export { bestOffer, type OfferRow } from "./best-offer";
 export { everyOffer, offersFor, priceFor, quoteProducts, type Priced, type Quote } from "./prices";
-export {
-  countOffers,
-  loadOfferTerms,
-  loadSupplierOffer,
-  pageOfSupplierOffers,
-  type SupplierOffer,
-} from "./read-offers";
+export { countOffers, loadOfferTerms } from "./read-offers";
 export { specialsOf } from "./read-specials";
+export { preparedSupplierOffers, type SupplierOffer } from "./supplier-offers";
 export {
   addOffer,
   endExpiredOffers,

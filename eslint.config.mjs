@@ -5,11 +5,15 @@ import expo from "eslint-config-expo/flat.js";
 const mobile = "./apps/mobile";
 const server = "./apps/server/src";
 
-/** Keeps each folder under `parent` private to itself, apart from its index.ts. */
-function meetOnlyThroughIndex(parent, outsiders) {
-  const names = readdirSync(new URL(parent, import.meta.url), { withFileTypes: true })
+function foldersIn(parent) {
+  return readdirSync(new URL(parent, import.meta.url), { withFileTypes: true })
     .filter((entry) => entry.isDirectory())
     .map((entry) => entry.name);
+}
+
+/** Keeps each folder under `parent` private to itself, apart from its index.ts. */
+function meetOnlyThroughIndex(parent, outsiders) {
+  const names = foldersIn(parent);
   return names.map((name) => ({
     target: [...outsiders, ...names.filter((other) => other !== name).map((other) => `${parent}/${other}`)],
     from: `${parent}/${name}`,
@@ -35,6 +39,66 @@ const zones = [
   ...meetOnlyThroughIndex(`${mobile}/src/features`, [`${mobile}/app`]),
   ...meetOnlyThroughIndex(`${server}/modules`, []),
 ];
+
+/** The tables that each module owns. `platform` has the queues, limits and keys. */
+const tablesOf = {
+  auth: ["users", "sessions", "erasedSessions", "signInCodes", "passkeys", "tickets"],
+  bars: ["commentBars"],
+  catalog: ["products", "productCounts", "follows", "favorites", "mutes"],
+  comments: ["threads", "comments", "waitingComments", "deletedComments"],
+  companies: ["companies", "memberships", "invitations"],
+  conversations: ["conversations", "messages", "readMarks"],
+  customers: ["supplierCustomers"],
+  media: ["media", "mediaUses"],
+  notifications: ["notifications"],
+  orders: ["orders", "orderLines", "orderEvents", "orderStops", "purchases"],
+  posts: ["posts", "productPosts", "reactions", "postViews"],
+  "price-lists": ["priceLists", "priceListParts", "priceListChoices"],
+  pricing: ["offers"],
+  recommendations: ["productViews", "dismissals", "sentRecommendations"],
+  search: ["searchChanges"],
+};
+
+// The exceptions. docs/architecture.md gives the reason for each.
+const readByAll = ["users", "companies", "memberships", "isActiveMember", "toInstant", "isoInstant"];
+const alsoReads = {
+  catalog: ["purchases"],
+  orders: ["products"],
+  pricing: ["products"],
+  recommendations: ["products"],
+};
+const alsoWrites = { account: ["users"], notifications: ["users"] };
+
+const sqlText = "TaggedTemplateExpression[tag.name='sql'] > TemplateLiteral > TemplateElement";
+const rawSql = [
+  "CallExpression[callee.name='rows']",
+  "CallExpression[callee.property.name='execute'] > TaggedTemplateExpression",
+  `${sqlText}[value.raw=/\\b(select|insert|update|delete)\\b|\\w_(id|at|key|count|cents|url)\\b/]`,
+].map((selector) => ({ selector, message: "Use Drizzle's builder, or disable this line and give the reason." }));
+
+/** Lets a module name only its own tables and the exceptions, and only through the schema. */
+function ownsItsTables(name) {
+  const writable = [...(tablesOf[name] ?? []), ...(alsoWrites[name] ?? [])];
+  const onlyRead = [...readByAll, ...(alsoReads[name] ?? [])].filter((table) => !writable.includes(table));
+  const message = "Ask the module that owns this table.";
+  const schema = { group: ["**/db/schema", "**/db/schema/*"], allowImportNames: [...writable, ...onlyRead] };
+  const writer =
+    "CallExpression:matches([callee.property.name=/^(insert|update|delete)$/], [callee.name='upsertMany'])";
+  return {
+    files: [`apps/server/src/modules/${name}/**/*.ts`],
+    rules: {
+      "@typescript-eslint/no-restricted-imports": [
+        "error",
+        { patterns: [{ ...schema, allowTypeImports: true, message }] },
+      ],
+      "no-restricted-syntax": [
+        "error",
+        ...rawSql,
+        { selector: `${writer} > Identifier.arguments[name=/^(${onlyRead.join("|")})$/]`, message },
+      ],
+    },
+  };
+}
 
 const appOnlyRules = expo
   .flatMap((config) => Object.keys(config.rules ?? {}))
@@ -94,6 +158,7 @@ export default defineConfig([
       ],
     },
   },
+  ...foldersIn(`${server}/modules`).map(ownsItsTables),
   {
     files: ["**/*.{js,mjs,cjs}"],
     languageOptions: { globals: { process: "readonly", Buffer: "readonly", __dirname: "readonly" } },

@@ -4,7 +4,7 @@ import type { PgColumn, PgSelectBuilder } from "drizzle-orm/pg-core";
 import type { SelectResultFields } from "drizzle-orm/query-builders/select.types";
 import type { Db } from "./engine";
 
-/** Runs raw SQL. Timestamps come back as PostgreSQL prints them: see `toInstant`. */
+/** Runs raw SQL, for what has no schema: migrations, backups and the vacuum. */
 export async function rows<Row>(db: Db, query: SQL): Promise<Row[]> {
   return ((await db.execute(query)) as { rows: Row[] }).rows;
 }

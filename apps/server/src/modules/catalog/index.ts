@@ -9,7 +9,6 @@ import { unlistProducts } from "./unlist-supplier";
 
 export { announceProducts } from "./announce";
 export { lockCatalog } from "./catalog-lock";
-export { favoritedSince } from "./favorited";
 export { favoriteIds, favoriteMarks, preparedLatestProducts } from "./favorites";
 export { followedSuppliers, pageOfFollowerIds } from "./follows";
 export { dropFollows, forgetFavoritesAndMutes } from "./forgetting";

@@ -4,7 +4,7 @@ import { products } from "../../db/schema";
 import { asCount, asTable, constant, oneRow, subquery, unnest, type Query } from "../../db/subqueries";
 import type { ActorIds } from "../../platform/endpoint";
 import type { Work } from "../../platform/work";
-import { purchasesOf } from "../orders";
+import { purchasedIds } from "../orders";
 import { isOrderable } from "../pricing";
 import type { Shortlist } from "./shortlist";
 import { dismissedBy } from "./signals";
@@ -35,11 +35,11 @@ function newestFirst({ createdAt, id }: Record<keyof Found, SQLWrapper>): SQL[] 
   return [desc(createdAt), desc(id)];
 }
 
-const purchased = asTable(purchasesOf(sql.placeholder("companyId")), "purchased");
+const purchased = asTable(purchasedIds(sql.placeholder("companyId")), "purchased");
 const dismissed = asTable(dismissedBy(sql.placeholder("userId")), "dismissed");
 const unwanted = subquery.$with("unwanted").as(
   subquery
-    .select({ id: purchased.productId.as("unwanted") })
+    .select({ id: purchased.id.as("unwanted") })
     .from(purchased.table)
     .unionAll(subquery.select({ id: dismissed.id.as("unwanted") }).from(dismissed.table)),
 );

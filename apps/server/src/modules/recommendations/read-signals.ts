@@ -1,10 +1,10 @@
-import { and, count, eq, gt, max, ne, sql, sum, type SQL, type SQLWrapper } from "drizzle-orm";
+import { and, count, eq, gt, gte, max, ne, sql, sum, type SQL, type SQLWrapper } from "drizzle-orm";
 import { only, prepared } from "../../db/queries";
 import { products, productViews } from "../../db/schema";
 import { asTable, jsonArray, oneRow, scalar, subquery } from "../../db/subqueries";
 import type { ActorIds } from "../../platform/endpoint";
 import type { Work } from "../../platform/work";
-import { favoritedSince, followedSuppliers } from "../catalog";
+import { favoriteMarks, followedSuppliers } from "../catalog";
 import { relatedCompanyIds } from "../companies";
 import { orderedSince, purchasesOf } from "../orders";
 import { isLargeMarket, marketStamp } from "./market-cache";
@@ -44,14 +44,18 @@ function signal(kind: SignalKind, productId: SQLWrapper, times: SQL, lastDay: SQ
 }
 
 const ordered = asTable(orderedSince(companyId, since), "ordered");
-const favorited = asTable(favoritedSince(userId, since), "favorited");
+const favorited = asTable(favoriteMarks(userId), "favorited");
 const purchased = asTable(purchasesOf(companyId), "purchased");
 
 /** A row for each product and kind of signal, within the time that counts. */
 const recent = subquery.$with("recent").as(
   signal("order", ordered.productId, ordered.times, sql`null::date`)
     .from(ordered.table)
-    .unionAll(signal("favorite", favorited.productId, sql`1`, utcDayOf(favorited.createdAt)).from(favorited.table))
+    .unionAll(
+      signal("favorite", favorited.id, sql`1`, utcDayOf(favorited.at))
+        .from(favorited.table)
+        .where(gte(favorited.at, since)),
+    )
     .unionAll(
       signal("view", productViews.productId, count(), max(productViews.day))
         .from(productViews)

@@ -1,7 +1,7 @@
-import { sql, type SQL } from "drizzle-orm";
+import { sql } from "drizzle-orm";
 import { LRUCache } from "lru-cache";
-import type { Db } from "../../db/engine";
-import { only, rows } from "../../db/queries";
+import { only, prepared } from "../../db/queries";
+import { jsonArray, oneRow } from "../../db/subqueries";
 import type { MemberWork } from "../../platform/endpoint";
 import { favoriteIds, followedSuppliers } from "../catalog";
 import { purchasedIds } from "../orders";
@@ -10,15 +10,15 @@ export type History = { orderedIds: string[]; favoriteIds: string[]; followedIds
 
 const mostKept = 200;
 
-function list(ids: SQL): SQL {
-  return sql`array_to_json(array(${ids}))`;
-}
-
-async function loadHistory(db: Db, userId: string, companyId: string): Promise<History> {
-  const selected = sql`select ${list(purchasedIds(companyId).getSQL())} as "orderedIds",
-    ${list(favoriteIds(userId).getSQL())} as "favoriteIds", ${list(followedSuppliers(companyId).getSQL())} as "followedIds"`;
-  return only(await rows<History>(db, selected));
-}
+const historyOf = prepared((db) =>
+  db
+    .select({
+      orderedIds: jsonArray(purchasedIds(sql.placeholder("companyId"))),
+      favoriteIds: jsonArray(favoriteIds(sql.placeholder("userId"))),
+      followedIds: jsonArray(followedSuppliers(sql.placeholder("companyId"))),
+    })
+    .from(oneRow),
+);
 
 /** What those who searched last have ordered, marked and followed. Each keystroke needs it, and it seldom changes. */
 export class Histories {
@@ -29,7 +29,7 @@ export class Histories {
     const key = `${userId} ${companyId}`;
     let history = this.kept.get(key);
     if (!history) {
-      this.kept.set(key, (history = loadHistory(db, userId, companyId)));
+      this.kept.set(key, (history = historyOf(db, { userId, companyId }).then(only)));
       history.catch(() => this.kept.delete(key));
     }
     return history;

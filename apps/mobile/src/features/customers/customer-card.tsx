@@ -4,9 +4,9 @@ import { StyleSheet, View } from "react-native";
 import { Avatar } from "@/components/ui/avatar";
 import { Button } from "@/components/ui/button";
 import { Card } from "@/components/ui/card";
+import { MessageButton } from "@/components/ui/message-button";
 import { Text } from "@/components/ui/text";
 import { useActor } from "@/src/features/session";
-import { openConversation } from "@/src/lib/conversation-links";
 import { formatDay } from "@/src/lib/dates";
 import { newAgreedPrice } from "@/src/lib/offer-links";
 import { space } from "@/src/lib/theme";
@@ -38,15 +38,7 @@ export function CustomerCard({ customer }: { customer: Customer }): ReactElement
         {can("editProducts") ? <CustomerMenu customer={customer} /> : null}
       </View>
       <View style={styles.actions}>
-        <Button
-          label="Message"
-          spokenLabel={`Message ${name}`}
-          icon="message-circle"
-          variant="wash"
-          size="sm"
-          onPress={() => openConversation(id)}
-          style={styles.action}
-        />
+        <MessageButton company={customer} style={styles.action} />
         {can("editProducts") ? (
           <Button
             label="Agreed price"

@@ -2,13 +2,12 @@ import { formatMoney, type Supplier } from "@larder/contract";
 import type { ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
 import { Avatar } from "@/components/ui/avatar";
-import { Button } from "@/components/ui/button";
 import { Card } from "@/components/ui/card";
 import { FactGrid } from "@/components/ui/fact-grid";
+import { MessageButton } from "@/components/ui/message-button";
 import { Text } from "@/components/ui/text";
 import { MuteButton } from "@/src/features/mutes";
 import { useActor } from "@/src/features/session";
-import { openConversation } from "@/src/lib/conversation-links";
 import { formatWeekdays } from "@/src/lib/dates";
 import { space } from "@/src/lib/theme";
 import { formatCutoff } from "@/src/lib/time-zone";
@@ -47,15 +46,7 @@ export function SupplierProfile({ supplier, brief }: Props): ReactElement {
       {shopping ? (
         <View style={styles.actions}>
           <FollowButton supplier={supplier} prominent />
-          <Button
-            label="Message"
-            spokenLabel={`Message ${name}`}
-            icon="message-circle"
-            variant="wash"
-            size="sm"
-            onPress={() => openConversation(id)}
-            style={styles.message}
-          />
+          <MessageButton company={supplier} style={styles.message} />
         </View>
       ) : null}
     </Card>

@@ -44,12 +44,18 @@ export function ProductCard({ product, words, lead }: CardProps): ReactElement {
         {shopping ? <FavoriteButton product={product} variant="plain" style={styles.heart} /> : null}
       </View>
       <View style={styles.bottom}>
-        <View style={styles.words}>
+        {/* Not a control to a screen reader or a keyboard, which have the link above. */}
+        <Pressable
+          accessible={false}
+          tabIndex={-1}
+          onPress={() => openProduct(product.id)}
+          style={({ pressed }) => [styles.words, styles.price, pressed && pressedLooks.row]}
+        >
           <Text variant="smallBold" tone="second" numberOfLines={2}>
             {packLabel(product)}
           </Text>
           <PriceLine product={product} variant="section" />
-        </View>
+        </Pressable>
         <Purchase product={product} />
       </View>
     </Card>
@@ -112,6 +118,7 @@ const styles = StyleSheet.create({
   top: { flexGrow: 1, flexDirection: "row", alignItems: "flex-start" },
   opener: { flex: 1, flexDirection: "row", gap: space.md, minHeight: sizes.tap, borderRadius: radii.md },
   words: { flex: 1, gap: 2 },
+  price: { alignSelf: "stretch", justifyContent: "center" },
   heart: { marginTop: -space.sm, marginRight: -space.xs },
   faded: { opacity: 0.5 },
   standing: { flexDirection: "row", flexWrap: "wrap", columnGap: space.md, rowGap: 2, marginTop: 2 },

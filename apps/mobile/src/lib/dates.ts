@@ -1,5 +1,6 @@
 import { differenceInMinutes } from "date-fns/differenceInMinutes";
 import { format } from "date-fns/format";
+import { formatISO } from "date-fns/formatISO";
 import { isThisYear } from "date-fns/isThisYear";
 import { parseISO } from "date-fns/parseISO";
 
@@ -43,9 +44,9 @@ export function formatAgo(iso: string): string {
   return formatDay(iso);
 }
 
-/** The local calendar day as "2027-01-06". */
+/** The local calendar day as "2027-01-06". A long conversation asks for each message, and `format` is slow. */
 export function toPlainDate(date: Date): string {
-  return format(date, "yyyy-MM-dd");
+  return formatISO(date, { representation: "date" });
 }
 
 /** Short names by ISO weekday: Monday is at index 0 and is day 1. */

@@ -1,5 +1,5 @@
 import { Image } from "expo-image";
-import type { ReactElement } from "react";
+import { memo, type ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
 import { mediaUrl } from "@/src/lib/media-url";
 import { colorFor, colors, radii } from "@/src/lib/theme";
@@ -10,7 +10,7 @@ type Props = { id: string; name: string; url?: string | null; size?: keyof typeo
 const letterSizes = { 24: 10, 28: 11, 36: 13, 48: 17, 72: 24 } as const;
 
 /** A person's picture or a company's logo, over its initials. Decorative: show the name beside it. */
-export function Avatar({ id, name, url, size = 36 }: Props): ReactElement {
+export const Avatar = memo(function Avatar({ id, name, url, size = 36 }: Props): ReactElement {
   return (
     <View aria-hidden style={[styles.disc, { width: size, height: size, backgroundColor: colorFor(id) }]}>
       <Glyphs text={firstLetters(name)} style={[styles.letters, { fontSize: letterSizes[size], lineHeight: size }]} />
@@ -19,7 +19,7 @@ export function Avatar({ id, name, url, size = 36 }: Props): ReactElement {
       ) : null}
     </View>
   );
-}
+});
 
 function firstLetters(name: string): string {
   const letters = name.split(/\s+/).flatMap((word) => word.match(/[\p{L}\p{N}]/u) ?? []);

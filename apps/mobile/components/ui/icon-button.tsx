@@ -1,4 +1,4 @@
-import type { ReactElement } from "react";
+import { memo, type ReactElement } from "react";
 import { Pressable, StyleSheet, View, type StyleProp, type ViewStyle } from "react-native";
 import { colors, pressedLooks, radii, sizes, type Ink } from "@/src/lib/theme";
 import { CountMark } from "./count-mark";
@@ -32,9 +32,7 @@ const diameters = { sm: 32, md: 40, lg: 48 } as const;
 
 /** A round button. However small the disc, the area that takes a tap is at least 44 points. */
 export function IconButton(props: Props): ReactElement {
-  const { icon, label, onPress, variant = "outline", size = "md", tone, selected, dotted, count = 0, disabled } = props;
-  const look = looks[variant];
-  const diameter = diameters[size];
+  const { icon, label, onPress, variant, size, tone, selected, dotted, count = 0, disabled } = props;
   return (
     <Pressable
       role="button"
@@ -45,19 +43,27 @@ export function IconButton(props: Props): ReactElement {
       onPress={() => onPress()}
       style={({ pressed }) => [styles.target, pressed && pressedLooks.round, disabled && styles.disabled, props.style]}
     >
-      <View
-        style={[
-          styles.disc,
-          { width: diameter, height: diameter, backgroundColor: look.fill, borderColor: look.border },
-        ]}
-      >
-        <Icon name={icon} size={size === "sm" ? 16 : 18} tone={tone ?? look.ink} />
-        {dotted ? <View style={styles.dot} /> : null}
-      </View>
+      <Disc icon={icon} variant={variant} size={size} tone={tone} dotted={dotted} />
       <CountMark count={count} />
     </Pressable>
   );
 }
+
+type DiscProps = Pick<Props, "icon" | "variant" | "size" | "tone" | "dotted">;
+
+/** A recycled row gives its button another label and action, but the same disc. */
+const Disc = memo(function Disc({ icon, variant = "outline", size = "md", tone, dotted }: DiscProps): ReactElement {
+  const look = looks[variant];
+  const diameter = diameters[size];
+  return (
+    <View
+      style={[styles.disc, { width: diameter, height: diameter, backgroundColor: look.fill, borderColor: look.border }]}
+    >
+      <Icon name={icon} size={size === "sm" ? 16 : 18} tone={tone ?? look.ink} />
+      {dotted ? <View style={styles.dot} /> : null}
+    </View>
+  );
+});
 
 const styles = StyleSheet.create({
   target: {

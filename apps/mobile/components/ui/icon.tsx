@@ -1,5 +1,5 @@
 import Ionicons from "@expo/vector-icons/Ionicons";
-import type { ReactElement } from "react";
+import { memo, type ReactElement } from "react";
 import { inks, type Ink } from "@/src/lib/theme";
 import { iconGlyphs, type Glyph } from "./icon-glyphs";
 
@@ -12,8 +12,10 @@ export function Icon({ name, size = 18, tone = "main", color = inks[tone] }: Pro
   return <GlyphIcon glyph={iconGlyphs[name]} size={size} color={color} />;
 }
 
+type GlyphProps = { glyph: Glyph; size: number; color: string };
+
 /** Any glyph of the family, for a drawing that is no control's icon. */
-export function GlyphIcon({ glyph, size, color }: { glyph: Glyph; size: number; color: string }): ReactElement {
+export const GlyphIcon = memo(function GlyphIcon({ glyph, size, color }: GlyphProps): ReactElement {
   const box = { width: size, height: size, lineHeight: size };
   return <Ionicons aria-hidden name={glyph} size={size} color={color} style={box} />;
-}
+});

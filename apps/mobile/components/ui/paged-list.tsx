@@ -31,6 +31,9 @@ type Props<Item> = Omit<FlashListProps<Item>, "data" | "keyExtractor" | "onRefre
     | { query: Query<unknown>; items: readonly Item[] | undefined }
   );
 
+/** For a list whose page is several screens long: it asks for the next one two screens before the reader needs it. */
+export const fetchAhead = { onEndReachedThreshold: 2 } as const;
+
 /** A recycling list over an infinite query. It pages, refreshes, and shows the empty, loading and failed states. */
 export function PagedList<Item>(props: Props<Item>): ReactElement {
   const {
@@ -92,7 +95,8 @@ export function PagedList<Item>(props: Props<Item>): ReactElement {
 
 export function fetchNextRows(query: Query<unknown>): void {
   if (query.hasNextPage && !query.isFetchingNextPage && !query.isFetchNextPageError && !query.isPlaceholderData) {
-    void query.fetchNextPage({ cancelRefetch: false });
+    // During a refresh this only waits for the refresh, and the list will not say again that its end is near.
+    void query.fetchNextPage({ cancelRefetch: false }).then((after) => query.isRefetching && fetchNextRows(after));
   }
 }
 
@@ -106,9 +110,9 @@ export function ListEnd({ what, query }: { what: string; query: Query<unknown> }
 }
 
 function separatorOf(height: number): () => ReactElement {
-  return function Separator() {
-    return <View style={{ height }} />;
-  };
+  // Given the same element again, React skips it.
+  const separator = <View style={{ height }} />;
+  return () => separator;
 }
 
 const styles = StyleSheet.create({

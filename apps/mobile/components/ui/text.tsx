@@ -1,16 +1,33 @@
-import type { ReactElement } from "react";
-import { Text as NativeText, type TextProps } from "react-native";
+import { memo, type ReactElement } from "react";
+import { Text as NativeText, StyleSheet, type TextProps, type TextStyle } from "react-native";
 import { fonts, inks, type Font, type Ink } from "@/src/lib/theme";
 
-type Props = TextProps & { variant?: Font; tone?: Ink; align?: "left" | "center" | "right" };
+type Props = TextProps & { variant?: Font; tone?: Ink; align?: keyof typeof alignments };
 
 /** All text in the app. It does not inherit: give a nested `Text` the variant of its parent. */
-export function Text({ variant = "body", tone = "main", align, style, ...rest }: Props): ReactElement {
+export const Text = memo(function Text({
+  variant = "body",
+  tone = "main",
+  align,
+  style,
+  ...rest
+}: Props): ReactElement {
   return (
     <NativeText
       maxFontSizeMultiplier={2}
       {...rest}
-      style={[fonts[variant], { color: inks[tone], textAlign: align }, style]}
+      style={[variants[variant], tones[tone], align && alignments[align], style]}
     />
   );
-}
+});
+
+// On the web a style sheet is compiled once, and any other style at every render.
+const variants = StyleSheet.create(fonts);
+const tones: Record<string, TextStyle> = StyleSheet.create(
+  Object.fromEntries(Object.entries(inks).map(([tone, color]) => [tone, { color }])),
+);
+const alignments = StyleSheet.create({
+  left: { textAlign: "left" },
+  center: { textAlign: "center" },
+  right: { textAlign: "right" },
+});

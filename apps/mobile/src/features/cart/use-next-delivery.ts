@@ -30,5 +30,19 @@ export function useSchedule<Saved extends Schedule | undefined>(supplierId: stri
 /** The first day on which a supplier would deliver an order placed now, by its name, such as "Tomorrow". */
 export function useNextDelivery(supplier: Scheduled): string {
   const schedule = useSchedule(supplier.id, supplier);
-  return useClock((now) => dayName(firstDeliveryDay(schedule, now), toPlainDate(now)));
+  return useClock((now) => nextDeliveryName(schedule, now));
+}
+
+/** Every product card asks, and the answer changes only on a whole minute. */
+const lastNames = new WeakMap<Schedule, { minute: number; name: string }>();
+
+function nextDeliveryName(schedule: Schedule, now: Date): string {
+  const minute = Math.floor(now.getTime() / 60_000);
+  const last = lastNames.get(schedule);
+  if (last?.minute === minute) {
+    return last.name;
+  }
+  const name = dayName(firstDeliveryDay(schedule, now), toPlainDate(now));
+  lastNames.set(schedule, { minute, name });
+  return name;
 }

@@ -31,13 +31,14 @@ export function MediaCarousel({ media, onPressPicture, style }: Props): ReactEle
   }
   const tallestThatFits = Math.min(window.width, sizes.column) / (window.height * FREE_HEIGHT);
   const aspectRatio = Math.min(Math.max(first.width / first.height, TALLEST, tallestThatFits), WIDEST);
-  // The keys start a recycled row afresh.
+  // The keys start a recycled row afresh. One picture has no page to forget, and keeps its views.
+  const picturesKey = media.length > 1 ? media.map(({ url }) => url).join() : "one";
   return (
     <View style={[styles.frame, { aspectRatio }, style]}>
       {first.kind === "video" ? (
         <VideoTile key={first.url} video={first} />
       ) : (
-        <Pictures key={media.map(({ url }) => url).join()} pictures={media} onPress={onPressPicture} />
+        <Pictures key={picturesKey} pictures={media} onPress={onPressPicture} />
       )}
     </View>
   );

@@ -1,5 +1,5 @@
 import { reactionKinds, sharePath, type Post } from "@larder/contract";
-import type { ReactElement } from "react";
+import { memo, type ReactElement } from "react";
 import { Pressable, StyleSheet, View } from "react-native";
 import { Icon, type IconName } from "@/components/ui/icon";
 import { Text } from "@/components/ui/text";
@@ -43,10 +43,10 @@ export function PostActions({ post, onComments }: { post: Post; onComments?: () 
   );
 }
 
-type ActionProps = { name: string; icon: IconName; onPress: () => void; count?: number; chosen?: boolean; hue?: Hue };
+type PillProps = { icon: IconName; count?: number; chosen?: boolean; hue?: Hue };
 
-function Action({ name, icon, onPress, count, chosen, hue = "neutral" }: ActionProps): ReactElement {
-  const ink = chosen ? hues[hue].ink : colors.textSecond;
+function Action({ name, onPress, ...pill }: PillProps & { name: string; onPress: () => void }): ReactElement {
+  const { count, chosen } = pill;
   return (
     <Pressable
       role="button"
@@ -56,17 +56,24 @@ function Action({ name, icon, onPress, count, chosen, hue = "neutral" }: ActionP
       onPress={() => onPress()}
       style={({ pressed }) => [styles.target, pressed && pressedLooks.round]}
     >
-      <View style={[styles.pill, chosen && { backgroundColor: hues[hue].wash, borderColor: hues[hue].border }]}>
-        <Icon name={icon} color={ink} />
-        {count ? (
-          <Text variant="smallBold" style={[styles.count, { color: ink }]}>
-            {count < 1000 ? count : `${Math.floor(count / 100) / 10}k`}
-          </Text>
-        ) : null}
-      </View>
+      <Pill {...pill} />
     </Pressable>
   );
 }
+
+const Pill = memo(function Pill({ icon, count, chosen, hue = "neutral" }: PillProps): ReactElement {
+  const ink = chosen ? hues[hue].ink : colors.textSecond;
+  return (
+    <View style={[styles.pill, chosen && { backgroundColor: hues[hue].wash, borderColor: hues[hue].border }]}>
+      <Icon name={icon} color={ink} />
+      {count ? (
+        <Text variant="smallBold" style={[styles.count, { color: ink }]}>
+          {count < 1000 ? count : `${Math.floor(count / 100) / 10}k`}
+        </Text>
+      ) : null}
+    </View>
+  );
+});
 
 const styles = StyleSheet.create({
   bar: { flexDirection: "row", flexWrap: "wrap", marginHorizontal: -space.sm, marginVertical: -6 },

@@ -4,7 +4,8 @@ import type { InfiniteData, UseInfiniteQueryResult } from "@tanstack/react-query
 import { useIsFocused } from "expo-router";
 import { useCallback, useMemo, useState, type ReactElement, type ReactNode, type Ref } from "react";
 import type { ViewabilityConfig } from "react-native";
-import { PagedList } from "@/components/ui/paged-list";
+import { createStore, useStore, type StoreApi } from "zustand";
+import { fetchAhead, PagedList } from "@/components/ui/paged-list";
 import { refetchAfterwards } from "@/src/lib/amend-cache";
 import { invalidate } from "@/src/lib/query-client";
 import { postsOf, refreshPost } from "./post-cache";
@@ -23,6 +24,7 @@ type Props = Pick<FlashListProps<Post>, "onScroll"> & {
   ref?: Ref<FlashListRef<Post>>;
 };
 
+type Visible = { inView: number[]; beingRead: number[] };
 type ViewabilityPair = NonNullable<FlashListProps<Post>["viewabilityConfigCallbackPairs"]>[number];
 
 /** A fling past a card is not worth a request. */
@@ -40,13 +42,14 @@ function tracking(viewabilityConfig: ViewabilityConfig, onChange: (indexes: numb
 
 /** Post cards without end. Each is brought up to date as it scrolls in, and stays so while it is in view. */
 export function PostList({ atHome, items, onRefresh, ...list }: Props): ReactElement {
-  const focused = useIsFocused();
-  const [inView, setInView] = useState<number[]>([]);
-  const [beingRead, setBeingRead] = useState<number[]>([]);
-  const [pairs] = useState(() => [tracking(atEdge, setInView), tracking(inFullView, setBeingRead)]);
+  // In a store, so that the list itself is not drawn again as cards come and go.
+  const [visible] = useState(() => createStore<Visible>(() => ({ inView: [], beingRead: [] })));
+  const [pairs] = useState(() => [
+    tracking(atEdge, (inView) => visible.setState({ inView })),
+    tracking(inFullView, (beingRead) => visible.setState({ beingRead })),
+  ]);
   const pages = list.query.data?.pages;
   const posts = useMemo(() => items ?? postsOf(pages), [items, pages]);
-  const livePosts = focused ? inView.flatMap((index) => (posts[index] ? { id: posts[index].id, index } : [])) : [];
   const renderItem = useCallback(({ item }: { item: Post }) => <PostCard post={item} atHome={atHome} />, [atHome]);
   return (
     <>
@@ -54,17 +57,25 @@ export function PostList({ atHome, items, onRefresh, ...list }: Props): ReactEle
         {...list}
         items={posts}
         what="posts"
+        {...fetchAhead}
         keyExtractor={idOf}
         getItemType={kindOf}
         renderItem={renderItem}
         onRefresh={() => Promise.all([invalidate(api.getPostStats), onRefresh?.()])}
         viewabilityConfigCallbackPairs={pairs}
       />
-      {livePosts.map(({ id, index }) => (
-        <LivePost key={id} id={id} beingRead={beingRead.includes(index)} />
-      ))}
+      <LivePosts posts={posts} visible={visible} />
     </>
   );
+}
+
+function LivePosts({ posts, visible }: { posts: Post[]; visible: StoreApi<Visible> }): ReactNode {
+  const { inView, beingRead } = useStore(visible);
+  const live = useIsFocused() ? inView : [];
+  return live.map((index) => {
+    const id = posts[index]?.id;
+    return id ? <LivePost key={id} id={id} beingRead={beingRead.includes(index)} /> : null;
+  });
 }
 
 function LivePost({ id, beingRead }: { id: string; beingRead: boolean }): null {
@@ -80,6 +91,7 @@ function idOf(post: Post): string {
   return post.id;
 }
 
-function kindOf(post: Post): string {
-  return post.media[0]?.kind ?? "text";
+/** A card is recycled for a post with the same parts, which spares building them anew. */
+function kindOf({ media, products }: Post): string {
+  return `${media[0]?.kind ?? "text"}${products.length > 0 ? " with products" : ""}`;
 }

@@ -1,6 +1,6 @@
 import { api, limits, type Product } from "@larder/contract";
 import { router } from "expo-router";
-import { useState, type ReactElement } from "react";
+import { memo, useState, type ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
 import { TopBarSlot } from "@/components/layout/top-bar";
 import { Button } from "@/components/ui/button";
@@ -8,7 +8,7 @@ import { Chip, ChipRow } from "@/components/ui/chip";
 import { IconButton } from "@/components/ui/icon-button";
 import { Notice } from "@/components/ui/notice";
 import { PageHeading } from "@/components/ui/page-heading";
-import { PagedList } from "@/components/ui/paged-list";
+import { fetchAhead, PagedList } from "@/components/ui/paged-list";
 import { Empty } from "@/components/ui/states";
 import { SwitchRow } from "@/components/ui/switch-row";
 import { Text } from "@/components/ui/text";
@@ -77,6 +77,7 @@ export function ProductsScreen(): ReactElement {
       <PagedList
         query={products}
         what="products"
+        {...fetchAhead}
         keyExtractor={(product) => product.id}
         renderItem={({ item }) => <OwnProduct product={item} mayEdit={mayEdit} />}
         search={{
@@ -124,7 +125,9 @@ export function ProductsScreen(): ReactElement {
   );
 }
 
-function OwnProduct({ product, mayEdit }: { product: Product; mayEdit: boolean }): ReactElement {
+type OwnProductProps = { product: Product; mayEdit: boolean };
+
+const OwnProduct = memo(function OwnProduct({ product, mayEdit }: OwnProductProps): ReactElement {
   const { id, name, sku, category } = product;
   const [inStock, setInStock] = useStock(product);
   return (
@@ -153,7 +156,7 @@ function OwnProduct({ product, mayEdit }: { product: Product; mayEdit: boolean }
       }
     />
   );
-}
+});
 
 const styles = StyleSheet.create({
   tools: { flexDirection: "row", flexWrap: "wrap", gap: space.sm },

@@ -26,8 +26,11 @@ export function cachedProducts(): Products {
   return useNewest.getState();
 }
 
-export function useCachedProducts(): Products {
-  return useNewest();
+const noProducts: Products = new Map();
+
+/** Empty while they are not `wanted`, so that their changes draw nothing again. */
+export function useCachedProducts(wanted = true): Products {
+  return useNewest((products) => (wanted ? products : noProducts));
 }
 
 export function useCachedProduct(id: string): Product | undefined {

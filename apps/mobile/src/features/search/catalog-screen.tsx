@@ -5,7 +5,7 @@ import { useCallback, useEffect, useRef, useState, type ReactElement } from "rea
 import { Keyboard } from "react-native";
 import { TopBarSlot } from "@/components/layout/top-bar";
 import { IconButton } from "@/components/ui/icon-button";
-import { PagedList } from "@/components/ui/paged-list";
+import { fetchAhead, PagedList } from "@/components/ui/paged-list";
 import { Empty, QueryPlaceholder } from "@/components/ui/states";
 import { CartButton } from "@/src/features/cart";
 import { GridRow, inRows, useColumns } from "@/src/features/products";
@@ -121,6 +121,7 @@ export function CatalogScreen(): ReactElement {
         what={listing ? "products" : "suppliers"}
         query={listing ? results.query : suppliers.query}
         items={entries}
+        {...(listing && fetchAhead)}
         search={{
           ...input.field,
           label: "Search products and suppliers",

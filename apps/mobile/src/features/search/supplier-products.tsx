@@ -1,6 +1,6 @@
 import { api } from "@larder/contract";
 import { useMemo, type ReactElement } from "react";
-import { PagedList } from "@/components/ui/paged-list";
+import { fetchAhead, PagedList } from "@/components/ui/paged-list";
 import { SearchField } from "@/components/ui/search-field";
 import { PriceNote, useColumns } from "@/src/features/products";
 import type { ProductsTabProps } from "@/src/features/suppliers";
@@ -29,6 +29,7 @@ export function SupplierProducts({ supplier, header, onSearch }: ProductsTabProp
       what="products"
       query={results.query}
       items={resultRows(results, columns)}
+      {...fetchAhead}
       gap={mode === "cards" ? space.md : space.sm}
       onRefresh={() => invalidate(api.getSupplier)}
       header={

@@ -8,7 +8,7 @@ import type { SearchQuery } from "./use-search-input";
 /** A search over the products on the device, as one page. They are indexed only while it is `wanted`. */
 export function useSavedResults(search: SearchQuery, wanted: boolean): ProductPage | undefined {
   const engine = useSearchEngine(wanted);
-  const products = useCachedProducts();
+  const products = useCachedProducts(wanted);
   const searchSaved = useMemo(
     () => (wanted ? engine?.searchOver([...products.values()]) : undefined),
     [wanted, engine, products],

@@ -1,4 +1,4 @@
-import type { ReactElement } from "react";
+import { memo, type ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
 import { Icon, type IconName } from "@/components/ui/icon";
 import { Text } from "@/components/ui/text";
@@ -7,7 +7,7 @@ import type { Ink } from "@/src/lib/theme";
 type Props = { icon: IconName; text: string; tone?: Ink };
 
 /** A small fact on a card. */
-export function IconLine({ icon, text, tone = "second" }: Props): ReactElement {
+export const IconLine = memo(function IconLine({ icon, text, tone = "second" }: Props): ReactElement {
   return (
     <View style={styles.line}>
       <Icon name={icon} size={12} tone={tone} />
@@ -16,7 +16,7 @@ export function IconLine({ icon, text, tone = "second" }: Props): ReactElement {
       </Text>
     </View>
   );
-}
+});
 
 const styles = StyleSheet.create({
   line: { flexDirection: "row", alignItems: "center", gap: 6, flexShrink: 1 },

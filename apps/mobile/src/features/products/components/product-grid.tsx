@@ -1,4 +1,4 @@
-import type { ReactElement, ReactNode } from "react";
+import type { ReactNode } from "react";
 import { StyleSheet, useWindowDimensions, View } from "react-native";
 import { sizes, space } from "@/src/lib/theme";
 
@@ -24,8 +24,11 @@ export function inRows<Item>(items: readonly Item[], columns: number): GridItems
 type Props<Item> = { columns: number; items: readonly Item[]; renderItem: (item: Item) => ReactNode };
 
 /** One row of a list, with cells of equal width. They go by position, so that a recycled row keeps its views. */
-export function GridRow<Item>({ columns, items, renderItem }: Props<Item>): ReactElement {
+export function GridRow<Item>({ columns, items, renderItem }: Props<Item>): ReactNode {
   const cells = items.map(renderItem);
+  if (columns === 1) {
+    return cells[0];
+  }
   return (
     <View style={styles.row}>
       {Array.from({ length: columns }, (_, at) => (

@@ -112,7 +112,9 @@ export function ListEnd({ what, query }: { what: string; query: Query<unknown> }
 function separatorOf(height: number): () => ReactElement {
   // Given the same element again, React skips it.
   const separator = <View style={{ height }} />;
-  return () => separator;
+  return function Separator() {
+    return separator;
+  };
 }
 
 const styles = StyleSheet.create({

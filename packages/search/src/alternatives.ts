@@ -96,13 +96,21 @@ function holdsAll(one: Concept[], other: Concept[]): boolean {
   return other.every((concept) => one.includes(concept));
 }
 
+/** Decaf coffee and alcohol-free beer may stand in for the ordinary kind, but are not the same. */
+function lacksMore(own: NameReading, other: NameReading): boolean {
+  const isWeakened = ({ claims }: NameReading): boolean =>
+    claims.made.some((claim) => ["decaf", "no caffeine", "low alcohol", "no alcohol"].includes(claim));
+  return isWeakened(other) && !isWeakened(own);
+}
+
 function likeness(own: NameReading, other: NameReading, isSameCategory: boolean): keyof Alternatives | undefined {
   const [food, otherFood] = [own, other].map(({ head }) => head && conceptOf(head));
   const [words, otherWords] = [wordsOf(own), wordsOf(other)];
   const sharedWords = words.filter((word) => formsOf(word).some((form) => otherWords.includes(form))).length;
   const overlap = sharedWords / Math.max(words.length, otherWords.length);
+  const closest = lacksMore(own, other) ? "near" : "same";
   if (overlap === 1) {
-    return "same";
+    return closest;
   }
   if (!food || !otherFood) {
     return !food && !otherFood && (isSameCategory || overlap >= 0.5) ? "near" : undefined;
@@ -118,7 +126,7 @@ function likeness(own: NameReading, other: NameReading, isSameCategory: boolean)
   const agree = holdsAll(qualities, otherQualities) || holdsAll(otherQualities, qualities);
   // A preparation's name often ends in a word as loose as "bar", so the rest of it must be alike too.
   const isAlike = food.role !== "preparation" || overlap >= 0.5 || otherWords.length <= 2;
-  return agree && isAlike && holdsAll(things, otherThings) && holdsAll(otherThings, things) ? "same" : "near";
+  return agree && isAlike && holdsAll(things, otherThings) && holdsAll(otherThings, things) ? closest : "near";
 }
 
 /** "Falafel sun-dried tomato" is whichever of its foods its category is the place for. */

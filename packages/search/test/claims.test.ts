@@ -12,7 +12,7 @@ describe("a claim in a query", () => {
     "pan sin gluten", "Brot ohne Gluten", "glutenfreies Brot", "brood zonder gluten", "glutenvrij brood",
     "gluten free braed", "gluten fere bread", "glutenfre bread", "sliced gluten free bread",
     "coeliac bread", "pane s/glutine", "pain ss gluten", "glutenf brot", "gluten intolerant bread", "bread -gluten",
-    "gluten -free bread", "bread - gluten free",
+    "gluten -free bread", "gluton free bread", "bread - gluten free",
   ])("is a filter: %s", (q) => {
     expect(ask(q)).toMatchObject({ ids: ["Gluten-free bread"], claims: ["Gluten-free"] });
   }); // prettier-ignore
@@ -46,6 +46,10 @@ describe("a claim in a query", () => {
     "is not relaxed into its opposite: %s",
     (q) => expect(bakery.names(q)).toEqual([]),
   );
+
+  test("a word that only sounds like one is not shown as a claim that nothing has", () => {
+    expect(ask("bread koshu")).toMatchObject({ claims: [], correctedQuery: null });
+  });
 
   test("a hyphen or a dash is no minus", () => {
     for (const q of ["nut-bread", "bread - nut", "nut- bread"]) {
@@ -103,6 +107,9 @@ describe("a claim in a query", () => {
   test("what only sounds like one is translated", () => {
     const { names: found } = shelf(["Still water", "Sparkling water", "Unsalted butter", "Salted butter"]);
     expect([found("agua sin gas"), found("mantequilla sin sal")]).toEqual([["Still water"], ["Unsalted butter"]]);
+    expect(shelf(["Burro senza sale", "MANTEQUILLA S/SAL", "Beurre salé"]).names("salted butter")).toEqual([
+      "Beurre salé",
+    ]);
   });
 });
 
@@ -188,6 +195,8 @@ describe("a supplier's word", () => {
     ["gluten free", "Thai Kitchen gluten free sauce"],
     ["gluten free", "From our bakery gluten free bagels"],
     ["nut free", "Nut free. Made in a dedicated nut and gluten free facility"],
+    ["gluten free", "Canyon Gluten Free Bakehouse hamburger buns"],
+    ["sugar free", "Miller's Bakery Sugar Free! Vanilla wafers"],
     ["lactose free", "Panna da cucina senza lattosio"],
     ["egg free", "Buy 10 egg free cakes"],
     ["egg free", "Egg free, buy 10 get 1 free"],
@@ -197,6 +206,9 @@ describe("a supplier's word", () => {
     ["vegan", "Vegan. May contain honey"],
     ["vegetarian", "Vegetarian. Contains honey and goat milk"],
     ["vegetarian", "Vegetariano. Ingredienti: latte di capra"],
+    ["vegetarian", "Vegetarisch. Zutaten: Ziegenmilch"],
+    ["gluten free", "Farina per pizza senza glutine"],
+    ["gluten free", "Ideale per celiaci senza glutine"],
     ["halal", "Halal. Contains beef gelatine"],
     ["alcohol free", "Weißbier 0,0% naturtrüb"],
     ["alcohol free", "Brewmaster's 0.0"],
@@ -230,6 +242,13 @@ describe("a supplier's word", () => {
     ["vegetarian", "Vegan. Contains gelatin", "Vegetarian. Made with animal rennet", "Vegetarian. Ingredients: rice, chicken stock"],
     ["halal", "Halal. Contains pork gelatine", "Halal. Zutaten: Speck"],
     ["alcohol free", "Yogurt 0.0%", "Rum yogurt 0%", "Beer. Fat 0.0%", "Wine, sugar: 0%", "Lager 4.0%", "Cerveza sin gluten"],
+    ["gluten free", "Great on gluten free bread", "Perfetto per pasta senza glutine", "Idéal pour le pain sans gluten"],
+    ["nut free", "We are a nut free company", "Nut free. Contains walnut oil", "Nut free. Contains praline"],
+    ["dairy free", "3 for 2 milk free", "Dairy free. Contains caseinate", "Milchfrei. Zutaten: Magermilchpulver"],
+    ["shellfish free", "Shellfish free. Contains prawns", "Shellfish free. Contains oyster sauce", "Sin marisco. Contiene mejillones"],
+    ["wheat free", "Wheat free. Contains semolina", "Sans blé. Contient du couscous"],
+    ["vegan", "Vegan. Zutaten: Hafer, Blütenhonig", "Vegan. Enthält Schweinegelatine"],
+    ["halal", "Halal. Contains alcohol"],
     ["fish free", "Fish free of bones", "No fish bones"],
   ])("no such description makes it %s: %j", (q, ...descriptions) => {
     expect(descriptions.filter((description) => makes(q, { description }))).toEqual([]);

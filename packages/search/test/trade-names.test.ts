@@ -52,7 +52,7 @@ test("only a word that names the food is highlighted", () => {
 describe("alternatives", () => {
   const { index } = shelf([
     "CREAM SOUR 2KG", "SAUCE SOY DARK 2LTR", "BEEF MINCE 10% 2.5KG", "BOUILLON BEEF 1KG", "BACON BACK 2KG", "Beef diced",
-    "BUTTER SALTED 250G", "CROISSANT ALL BUTTER", "Mantequilla sin sal",
+    "BUTTER SALTED 250G", "CROISSANT ALL BUTTER", "Mantequilla sin sal", "LAGER 0.0%", "LAGER 4.8%",
   ]); // prettier-ignore
   const mine = { supplierId: "other", category: "Goods", description: "", tags: [], allergens: null, mayContain: null };
 
@@ -61,6 +61,7 @@ describe("alternatives", () => {
     ["Dark soy sauce", ["SAUCE SOY DARK 2LTR"], []],
     ["Minced beef", ["BEEF MINCE 10% 2.5KG"], []],
     ["Diced beef", ["Beef diced"], ["BEEF MINCE 10% 2.5KG"]],
+    ["Lager", ["LAGER 4.8%"], ["LAGER 0.0%"]],
     ["Salted butter", ["BUTTER SALTED 250G"], ["Mantequilla sin sal"]],
   ])("to %s are that food under any name, and nothing made with it", (name, same, near) => {
     expect(findAlternatives(index, { ...mine, name }, 5)).toEqual({ same, near });

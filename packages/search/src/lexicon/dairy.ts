@@ -14,6 +14,7 @@ condensed milk | latte condensato | lait concentré sucré | gezuckerte Kondensm
 evaporated milk | latte evaporato | lait concentré | Kondensmilch | leche evaporada | koffiemelk
 chocolate milk | latte al cioccolato | lait chocolaté | Schokomilch | batido de chocolate | chocolademelk
 whey | siero di latte | lactosérum, petit-lait | Molke | suero de leche | wei
+casein, caseinate | caseina, caseinato | caséine, caséinate | Kasein, Casein, Kaseinat | caseína, caseinato | caseïne, caseïnaat
 milk powder, powdered milk | latte in polvere | lait en poudre | Milchpulver | leche en polvo | melkpoeder
 `,
   },
@@ -68,7 +69,7 @@ shortening, vegetable fat | grasso vegetale | graisse végétale | Pflanzenfett 
 egg | uovo, uova | œuf, oeuf | Ei, Eier | huevo | ei, eieren
   quail egg | uovo di quaglia, uova di quaglia | œuf de caille | Wachtelei, Wachteleier | huevo de codorniz | kwartelei, kwarteleitjes
   duck egg | uovo d'anatra, uova d'anatra | œuf de cane | Entenei, Enteneier | huevo de pato | eendenei, eendeneieren
-  egg white | albume | blanc d'œuf | Eiklar | clara de huevo | eiwit
+  egg white, albumen | albume | blanc d'œuf | Eiklar | clara de huevo | eiwit
   egg yolk | tuorlo d'uovo | jaune d'œuf | Eigelb | yema de huevo | eigeel, eidooier
 `,
   },

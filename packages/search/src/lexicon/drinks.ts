@@ -89,7 +89,7 @@ tea | tè | thé | Tee | té | thee
     matcha | = | = | = | = | =
     sencha | = | = | = | = | =
   oolong | = | = | = | = | =
-  chai | = | = | = | = | =
+  chai, chai latte, chai tea latte | = | = | = | = | =
   herbal tea, infusion | tisana, infuso | tisane, infusion | Kräutertee | infusión | kruidenthee
     chamomile, camomile | camomilla | camomille | Kamille, Kamillentee | manzanilla | kamille
     rooibos | = | = | = | = | =

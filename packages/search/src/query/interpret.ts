@@ -7,6 +7,7 @@ import { readQuery, textOf, tokenizeQuery, type Query } from "./read-query";
 import { relaxations } from "./relaxing";
 import { spellingsOf } from "./spellings";
 import { termsOf, type OtherSpellings, type Term } from "./terms";
+import { typoCost } from "./typo-cost";
 
 /** One reading of a query, and the products that it finds. */
 type Attempt = Matches & { query: Query; terms: Term[]; otherSpellings: OtherSpellings; droppedWords: string[] };
@@ -57,6 +58,14 @@ function hasClaimsOf(query: Query, other: Query): boolean {
   return other.claims.every((claim) => query.claims.includes(claim));
 }
 
+/** "Vegn bread" surely asks for vegan bread, but "yuzu kosho" only sounds like a claim. */
+function isSureClaim(typed: Query, { tokens, parts }: Query): boolean {
+  const claimed = tokens.filter((_, at) => !parts.some(({ start, end }) => start <= at && at < end));
+  const isNear = (word: string): boolean =>
+    typed.tokens.some(({ text }) => text.includes(word) || typoCost(text, word).ofWhole <= (word.length > 7 ? 2 : 1));
+  return parts.length === 0 || claimed.every(({ text }) => isNear(text));
+}
+
 /** The first reading that finds something: as typed or with its typos mended, and failing that without some words. */
 function readLoosely(scope: Scope, typed: Query, q: string, mayRelax: boolean): Attempt | undefined {
   let likeliest: Attempt | undefined;
@@ -74,7 +83,10 @@ function readLoosely(scope: Scope, typed: Query, q: string, mayRelax: boolean): 
   const isCode = looksLikeCode(q) && typed.name.foods.length === 0;
   const relaxed = likeliest && mayRelax && !isCode ? relax(scope, likeliest) : undefined;
   // "Vegn" that finds nothing still shows as the claim that nothing has.
-  return relaxed ?? (likeliest && !hasClaimsOf(typed, likeliest.query) ? likeliest : undefined);
+  return (
+    relaxed ??
+    (likeliest && !hasClaimsOf(typed, likeliest.query) && isSureClaim(typed, likeliest.query) ? likeliest : undefined)
+  );
 }
 
 export type Leniency = "exact" | "corrected" | "relaxed";

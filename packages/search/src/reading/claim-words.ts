@@ -3,9 +3,9 @@
  * claimed too, by its name in the lexicon or by its very word. The keys of allergens are the contract's.
  */
 export const substanceNames: Record<string, string> = {
-  gluten: "gluten, glutine",
+  gluten: "gluten, glutine, gluton, glutin, glutten, glutn",
   milk: "dairy, diary, milk, latte, latticini, lait, produits laitiers, milch, milchprodukte, leche, lacteos, melk, zuivel",
-  lactose: "lactose, lattosio, laktose, lactosa",
+  lactose: "lactose, lactos, lattosio, laktose, lactosa",
   eggs: "egg, eggs, uovo, uova, oeuf, oeufs, ei, eier, eiern, huevo, huevos, eieren",
   nuts: `nut, nuts, tree nut, tree nuts, treenut, frutta a guscio, frutta secca, fruits a coque, nuss, nusse, nuesse,
     nussen, nuessen, schalenfruchte, schalenfruchten, frutos secos, frutos de cascara, noot, noten`,
@@ -39,41 +39,10 @@ export const substanceNames: Record<string, string> = {
 /** These name walnuts, so a supplier's "senza noci" promises less. Who asks for it wants no nuts at all. */
 export const looseNamesForNuts = "noci, noix, nueces";
 
-/** Entries of the lexicon, and substances, that bring an allergen with them. This only ever takes a claim away. */
-export const allergenSources = new Map(
-  Object.entries({
-    gluten: "wheat, barley, rye, spelt, semolina, wheat flour, rye flour, spelt flour",
-    milk: "milk, milk powder, milk chocolate, cream, butter, cheese, yogurt, whey, lactose",
-    eggs: "egg",
-    nuts: "nut, almond flour, almond milk, almond butter, marzipan",
-    peanuts: "peanut, peanut butter, groundnut oil",
-    soy: "soya, soya milk, soy sauce, tofu",
-    fish: "fish, fish sauce",
-    crustaceans: "prawn, crab, lobster, shellfish",
-    sesame: "sesame, sesame oil, tahini",
-  }).flatMap(([allergen, sources]) => sources.split(", ").map((source) => [source, allergen])),
-);
-
-/** Entries of the lexicon, and the diets that they rule out. Allergens do so by the contract's rule. */
-export const dietsRuledOutBy = new Map(
-  Object.entries({
-    vegan: "honey, beeswax, shellac",
-    "vegan vegetarian":
-      "meat, seafood, snail, gelatine, collagen, isinglass, cochineal, animal rennet, dripping, suet, duck fat, goose fat",
-    "vegan vegetarian halal kosher": "pork, ham, bacon, guanciale, lardo, lard",
-  }).flatMap(([diets, sources]) => sources.split(", ").map((source) => [source, diets.split(" ")])),
-);
-
-/** Beside one of these, an animal's name is not its flesh: "goat milk", "chicken flavour", "vegetable suet". */
-export const fleshlessWords = new Set(
-  `milk latte lait milch leche melk cheese flavour flavor flavouring flavoring style alternative substitute vegetable
-    vegetal vegetale vegetali pflanzlich pflanzliche plantaardig plantaardige based`.split(/\s+/),
-);
-
 /** Where a product is made, kept or eaten. */
 export const placeWords = new Set(
   `kitchen kitchens bakery bakehouse factory factories facility facilities site premises environment zone area room line
-    lines equipment unit warehouse school schools cucina laboratorio stabilimento ambiente linea linee impianto forno
+    lines equipment unit warehouse school schools company packaging azienda entreprise empresa bedrijf cucina laboratorio stabilimento ambiente linea linee impianto forno
     cuisine atelier usine environnement ligne fournil locaux kuche kueche backerei baeckerei backstube betrieb fabrik
     umgebung anlage anlagen produktion produktionsstatte cocina obrador fabrica instalacion instalaciones entorno planta
     keuken bakkerij fabriek omgeving productielijn ruimte`.split(/\s+/),
@@ -85,11 +54,17 @@ export const placeLinks = new Set(
     op uit onze ons`.split(/\s+/),
 );
 
+/** One of each, in this order, opens a serving idea: "great on", "idéal pour". */
+export const praiseStem = /^(?:great|good|delici|idea|perfe[ckt]|parfait|ottim|lecker|lekker|heerlijk|serv)/;
+export const servingLinks = new Set(
+  "on over with for con per su avec pour sur para sobre mit zu fur auf met bij voor op".split(" "),
+);
+
 /** Before a number, these open a promotion. */
 export const buyingWords = new Set(
   "buy order spend purchase take kaufe kaufen kauf bestellen ab koop bestel vanaf".split(" "),
 );
-export const gettingWords = new Set("get receive erhalte erhalten krijg ontvang".split(" "));
+export const gettingWords = new Set("get receive second erhalte erhalten krijg ontvang".split(" "));
 
 /** "No soy lecithin", "no gluten containing ingredients" and "sans lait de vache" say less than they would without these. */
 export const narrowingWords = new Set(
@@ -199,7 +174,7 @@ export const cueNames = {
   none: `free range, free rng, free rge, free run, free roaming, free flowing, free flow, free standing, free delivery,
     free shipping, free sample, frei haus, vrije uitloop, not from concentrate, non stick, bio degradable,
     organic acid, organic acids, free of charge, free gift, free with every, free with each, free with any, free when you,
-    free on orders, frei ab, frei geliefert, kosher salt, kosher sea salt, kosher style`,
+    free on orders, frei ab, frei geliefert, kosher salt, kosher sea salt, kosher style, vegan style, half decaf`,
 };
 export type Cue = keyof typeof cueNames;
 

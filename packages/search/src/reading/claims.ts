@@ -52,12 +52,18 @@ const firstWords = new Set([
 ]);
 
 /** A quick test that passes over most texts, which make no claim. */
-export function mayClaim({ text }: Token, at: number, tokens: Token[]): boolean {
-  return (
-    firstWords.has(text) ||
-    isUnderOnePercent(tokens, at) ||
-    (text.length > 5 && /(?:free|less|frei|vrij).{0,2}$/.test(text))
-  );
+export function mayClaim({ kind, text }: Token, at: number, tokens: Token[]): boolean {
+  if (kind !== "word") {
+    return kind === "number" && (text === "0" || isUnderOnePercent(tokens, at));
+  }
+  return firstWords.has(text) || (text.length > 5 && /(?:free|less|frei|vrij).{0,2}$/.test(text));
+}
+
+const cueFirstWords = new Set(cues.firstWords());
+
+/** The same for one place in a text that does, where any cue counts. */
+export function mayClaimOrCue(token: Token, at: number, tokens: Token[]): boolean {
+  return cueFirstWords.has(token.text) || mayClaim(token, at, tokens);
 }
 
 export type Substance = Span & { name: string; isKnown: boolean };

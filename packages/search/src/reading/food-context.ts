@@ -12,11 +12,14 @@ function around(tokens: Token[], at: number): Token[] {
   return tokens.slice(Math.max(0, at - reach), at + reach + 1);
 }
 
-const bioGoods = /^(?:yogh?urts?|yogs?|kefir|live|cultures?|laundry|washing|detergents?)$/;
+const bioGoods = /^(?:yogh?urts?|yogs?|kefir|live|cultures?|laundry|washing|detergents?|cups?|straws?|cutlery)$/;
 
-/** In English, bio yoghurt is live and bio detergent has enzymes. Neither is organic, though "yogurt bio" is Italian. */
+/** In English, bio yoghurt is live, bio detergent has enzymes and bio cups rot. But "yogurt bio" is Italian. */
 export function isEnglishBio(tokens: Token[], at: number): boolean {
-  const near = tokens[at]?.text === "bio" ? around(tokens, at) : [];
+  if (tokens[at]?.text !== "bio") {
+    return false;
+  }
+  const near = around(tokens, at);
   const words = near.filter(isTellingWord).map(({ text }) => text);
   return (
     words.some((word) => bioGoods.test(word)) &&
@@ -37,7 +40,8 @@ function isAlcoholic({ family }: Concept): boolean {
 
 /** "0.5%", but not "0.5 l". */
 export function isUnderOnePercent(tokens: Token[], at: number): boolean {
-  return tokens[at + 1]?.text === "%" && (tokens[at]?.text.startsWith("0.") ?? false);
+  const token = tokens[at];
+  return token?.kind === "number" && token.text.startsWith("0.") && tokens[at + 1]?.text === "%";
 }
 
 /** Beside a drink, these say that it has no alcohol: "Lager 0%", "AF cider", "Cerveza sin". */

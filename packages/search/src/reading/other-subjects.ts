@@ -1,4 +1,4 @@
-import { buyingWords, gettingWords, placeLinks, placeWords } from "./claim-words";
+import { buyingWords, gettingWords, placeLinks, placeWords, praiseStem, servingLinks } from "./claim-words";
 import { knownSubstanceAt, type Statement } from "./claims";
 import { isFood, lexicon } from "./concepts";
 import type { Span } from "./phrases";
@@ -44,16 +44,27 @@ export function claimsOfPlaces(tokens: Token[], sentence: Span, statements: Stat
         .slice(start, place)
         .map(({ text }, at) => placeLinks.has(text) && !isClaimed(statements, start + at))
         .lastIndexOf(true);
-      const standsAlone = endsClause(tokens[start - 1]) && endsClause(tokens[end]);
+      // A food follows in "Canyon Gluten Free Bakehouse buns".
+      const isBrand = !endsClause(tokens[end]);
       const isOfPlace = (each: Statement): boolean =>
         (link >= 0 && each.start > start + link && each.end <= end) ||
-        (each.end === place && !isFoodAt(tokens, place + 1)) ||
-        (each.start === place + 1 && standsAlone);
+        (!isBrand && (each.end === place || (each.start === place + 1 && endsClause(tokens[place - 1]))));
       // In "From our bakery gluten free bagels" the claim has a noun of its own.
       found.push(...statements.filter((each) => isOfPlace(each) && !isFoodAt(tokens, each.end)));
     }
   }
   return found;
+}
+
+/** "Great on gluten free bread" and "ideale per pasta senza glutine" say what to serve it with. */
+export function isAServingIdea(tokens: Token[], { start, end }: Statement): boolean {
+  for (let at = start - 1; at >= start - 5 && !endsClause(tokens[at]); at--) {
+    if (servingLinks.has(tokens[at]?.text ?? "") && praiseStem.test(tokens[at - 1]?.text ?? "")) {
+      const between = tokens.slice(at + 1, start);
+      return isFoodAt(tokens, end) || between.some((_, each) => isFoodAt(between, each));
+    }
+  }
+  return false;
 }
 
 /** "Buy 10 milk free", "10 + 1 Milch frei". "Buy 10 egg free cakes" still makes its claim. */
@@ -68,6 +79,6 @@ export function isAPromotion(tokens: Token[], { start, end }: Statement): boolea
     ({ text }, at) =>
       gettingWords.has(text) ||
       (buyingWords.has(text) && (isNumberAt(at + 1) || isNumberAt(at + 2))) ||
-      (text === "+" && isNumberAt(at - 1) && isNumberAt(at + 1)),
+      ((text === "+" || text === "for") && isNumberAt(at - 1) && isNumberAt(at + 1)),
   );
 }

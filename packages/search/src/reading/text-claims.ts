@@ -1,7 +1,7 @@
 import { narrowingWords, noAnswers, placeLinks, yesAnswers, type Cue } from "./claim-words";
-import { cueAt, mayClaim, statementAt, type Claim, type Statement } from "./claims";
+import { cueAt, mayClaim, mayClaimOrCue, statementAt, type Claim, type Statement } from "./claims";
 import { claimsRuledOut, claimsRuledOutAt, contentAt, isAnimalAt } from "./contents";
-import { claimsOfPlaces, isAPromotion } from "./other-subjects";
+import { claimsOfPlaces, isAPromotion, isAServingIdea } from "./other-subjects";
 import type { Phrase, Span } from "./phrases";
 import { endsClause, type Token } from "./tokens";
 
@@ -36,9 +36,13 @@ function namesARecipe(tokens: Token[], { start, end, claims }: Statement): boole
   return isOfNuts && tokens[start]?.text === "no" && (isModifier || tokens[start - 1]?.text === "(");
 }
 
+function isOfDiet(claims: Claim[]): boolean {
+  return claims.includes("vegan") || claims.includes("vegetarian");
+}
+
 /** In "Ham sandwich on vegan bread" and "Pollo con salsa vegana" the diet is that of what comes with the meat. */
 function isOfASide(tokens: Token[], { start, claims }: Statement): boolean {
-  if (!claims.includes("vegan") && !claims.includes("vegetarian")) {
+  if (!isOfDiet(claims)) {
     return false;
   }
   const clause = tokens.slice(Math.max(0, start - 12), start);
@@ -49,6 +53,9 @@ function isOfASide(tokens: Token[], { start, claims }: Statement): boolean {
 
 /** "Vegan granola with honey". Meat is left aside, since "vegan pizza with pepperoni" has an imitation. */
 function comesWithAnimal(tokens: Token[], { end, claims }: Statement): boolean {
+  if (!isOfDiet(claims)) {
+    return false;
+  }
   const at = tokens.slice(end, end + 4).findIndex((token) => token.kind === "with" || endsClause(token)) + end;
   const isExtra = at >= end && tokens[at]?.kind === "with" && !isAnimalAt(tokens, at + 1);
   return isExtra && claimsRuledOutAt(tokens, at + 1).some((claim) => claims.includes(claim));
@@ -102,6 +109,9 @@ function endsInPlaceLink(tokens: Token[], { end, values }: Phrase<Cue>): boolean
 function scan(tokens: Token[], { start, end }: Span): { statements: Statement[]; cues: Cued[] } {
   const [statements, cues]: [Statement[], Cued[]] = [[], []];
   for (let at = start; at < end; at++) {
+    if (!mayClaimOrCue(tokens[at] as Token, at, tokens)) {
+      continue;
+    }
     const statement = statementAt(tokens, at, "product");
     const cue = statement ? undefined : cueAt(tokens, at);
     if (statement) {
@@ -152,7 +162,7 @@ function readContents(tokens: Token[], list: Span, isTrace: boolean, statements:
   return ruledOut;
 }
 
-const doubts = [isAboutLess, namesARecipe, isOfASide, comesWithAnimal, isAChoice, isAPromotion];
+const doubts = [isAboutLess, namesARecipe, isOfASide, comesWithAnimal, isAChoice, isAPromotion, isAServingIdea];
 
 function readSentence(tokens: Token[], sentence: Span, found: TextClaims): void {
   const { statements, cues } = scan(tokens, sentence);

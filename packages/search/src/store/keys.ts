@@ -61,7 +61,10 @@ export function addNameKeys(add: AddKey, name: NameReading): void {
   for (const mention of name.mentions) {
     const prominence = prominenceOf(mention, name);
     mention.concepts.forEach((concept) => addLineage(add, concept, prominence, positions[mention.start] ?? noPosition));
-    addPartsOfPhrase(add, tokens, mention);
+    // "Senza sale" is not salted.
+    if (!isInside(denied, mention.start)) {
+      addPartsOfPhrase(add, tokens, mention);
+    }
   }
   for (const { key, writtenKey } of findSizes(tokens)) {
     add(key, Field.name, Prominence.flavour, noPosition);

@@ -190,11 +190,14 @@ function readSentence(tokens: Token[], sentence: Span, found: TextClaims): void 
   });
 }
 
+const noClaims: TextClaims = { statements: [], made: [], contradicted: [], traces: [] };
+
 /** Reads sentence by sentence, and leaves out a claim that is denied, hedged or about something else. */
 export function readTextClaims(tokens: Token[]): TextClaims {
-  const found: TextClaims = { statements: [], made: [], contradicted: [], traces: [] };
-  if (tokens.some(mayClaim)) {
-    sentencesOf(tokens).forEach((sentence) => readSentence(tokens, sentence, found));
+  if (!tokens.some(mayClaim)) {
+    return noClaims;
   }
+  const found: TextClaims = { statements: [], made: [], contradicted: [], traces: [] };
+  sentencesOf(tokens).forEach((sentence) => readSentence(tokens, sentence, found));
   return found;
 }

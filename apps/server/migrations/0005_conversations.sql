@@ -84,7 +84,7 @@ FROM (
 	FROM "comments" c JOIN "threads" t ON t.id = c.thread_id
 	WHERE t.customer_id IS NOT NULL
 	UNION ALL
-	SELECT e.id, o.customer_id, o.supplier_id, o.id, step, max(e.at) OVER (PARTITION BY o.id ORDER BY step),
+	SELECT gen_random_uuid(), o.customer_id, o.supplier_id, o.id, step, max(e.at) OVER (PARTITION BY o.id ORDER BY step),
 		'order', NULL, CASE WHEN e.status IN ('submitted', 'cancelled') THEN o.customer_id ELSE o.supplier_id END, '',
 		NULL, NULL, jsonb_build_object('id', o.id, 'number', o.number::text, 'status', e.status),
 		NULL, false, e.at

@@ -146,7 +146,8 @@ test("the longest list is read once, outside the thread that answers requests", 
   const { server, supplier } = await open("postgres");
   const { pid } = server.child;
   async function cost(run: () => Promise<unknown>) {
-    const read = () => [ticks(`/proc/${pid}/stat`), ticks(`/proc/${pid}/task/${pid}/stat`)];
+    const inAllProcesses = () => [pid, ...server.workerIds()].reduce((sum, id) => sum + ticks(`/proc/${id}/stat`), 0);
+    const read = () => [inAllProcesses(), ticks(`/proc/${pid}/task/${pid}/stat`)];
     const [start] = [read(), await run()];
     const [whole, mainThread] = read().map((end, index) => end - start[index]);
     return { whole, mainThread };

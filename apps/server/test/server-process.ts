@@ -78,10 +78,13 @@ function megabytesOf(pid: number | string | undefined) {
   return { now: field("VmRSS"), peak: field("VmHWM"), files: field("RssFile") };
 }
 
+function workerIdsOf(pid: number | undefined) {
+  return readFileSync(`/proc/${pid}/task/${pid}/children`, "utf8").match(/\d+/g) ?? [];
+}
+
 /** Resident megabytes of a server and its workers, now and at their highest, and of the server alone. Linux only. */
 function memoryOf(pid: number | undefined) {
-  const workerIds = readFileSync(`/proc/${pid}/task/${pid}/children`, "utf8").match(/\d+/g) ?? [];
-  const [own, workers] = [megabytesOf(pid), workerIds.map(megabytesOf)];
+  const [own, workers] = [megabytesOf(pid), workerIdsOf(pid).map(megabytesOf)];
   // A worker's mapped files are mostly Node itself, which it shares with the server.
   const total = (key: "now" | "peak") => workers.reduce((sum, worker) => sum + worker[key] - worker.files, own[key]);
   return { now: total("now"), peak: total("peak"), withoutWorkers: own.now };
@@ -109,6 +112,7 @@ export async function startServerProcess(env: Env, how?: Launch) {
           .at(nth - 1),
       );
     },
+    workerIds: () => workerIdsOf(child.pid),
     memory: () => memoryOf(child.pid),
     stop(signal: NodeJS.Signals = "SIGTERM") {
       child.kill(signal);

@@ -11,7 +11,7 @@ import { blankMarks, MarksOf } from "./query/matching";
 import { keepClaimed } from "./query/interpret";
 import { Field, fieldOf, prominenceIn, slotOf } from "./store/postings";
 import { Flag } from "./store/flags";
-import { intList, type IntList } from "./store/typed-list";
+import { intList } from "./store/typed-list";
 import type { ProductIndex } from "./store/product-index";
 
 /** Product ids, the closest first. */

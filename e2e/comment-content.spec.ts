@@ -1,8 +1,8 @@
 import { api } from "@larder/contract";
 import { say } from "../apps/server/test/feed";
 import { comteFields, listProduct } from "../apps/server/test/trade";
-import { holdAnswers, marketWithFollower, photo, pick, rows, send, socketSwitch } from "./support/feed-steps";
-import { button, expect, expectAccessible, field, shoot, test, text } from "./support/fixtures";
+import { holdAnswers, marketWithFollower, photo, pick, send, socketSwitch } from "./support/feed-steps";
+import { button, expect, expectAccessible, field, rows, shoot, test, text } from "./support/fixtures";
 
 test("a comment has a photo, and the supplier's reply links a product at the reader's price", async ({
   cast,

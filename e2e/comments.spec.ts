@@ -1,8 +1,8 @@
 import { api } from "@larder/contract";
 import { say } from "../apps/server/test/feed";
 import { deferred } from "./support/deferred";
-import { holdAnswers, marketWithFollower, named, rows, send, socketSwitch, top } from "./support/feed-steps";
-import { button, expect, expectAccessible, field, openTab, shoot, test, text } from "./support/fixtures";
+import { holdAnswers, marketWithFollower, named, send, socketSwitch, top } from "./support/feed-steps";
+import { button, expect, expectAccessible, field, openTab, rows, shoot, test, text } from "./support/fixtures";
 
 test("check 9: comment reply", async ({ cast, open }) => {
   const { dairy, chef, post } = await marketWithFollower(cast);

@@ -2,16 +2,9 @@ import { api, limits } from "@larder/contract";
 import type { Page } from "@playwright/test";
 import { fileForm } from "../apps/server/test/client";
 import { moveOrder, openMarket, placeOrder } from "../apps/server/test/trade";
-import {
-  conversationPath,
-  messageField,
-  sendMessage,
-  shown,
-  storedMessages,
-  storedTexts,
-} from "./support/conversation-steps";
+import { conversationPath, messageField, sendMessage, storedMessages, storedTexts } from "./support/conversation-steps";
 import { marketWithFollower, photo, pick } from "./support/feed-steps";
-import { button, expect, expectAccessible, field, shoot, test, text } from "./support/fixtures";
+import { button, expect, expectAccessible, field, rows, shoot, test, text } from "./support/fixtures";
 
 const desk = { hasTouch: false, viewport: { width: 1280, height: 800 } };
 
@@ -87,7 +80,7 @@ test("a conversation that is left open renews its photos' addresses before they 
   const refused = page.waitForResponse(/until=1&/);
   await page.goto(conversationPath(chef), { waitUntil: "networkidle" });
   expect((await refused).status()).toBe(404);
-  const image = shown(page, "message").locator("img").last();
+  const image = rows(page, "message").locator("img").last();
   lapsed = false;
   await page.clock.fastForward((limits.photoAddressMinutes - 1) * 60_000);
   await expect.poll(() => image.evaluate((loaded: HTMLImageElement) => loaded.naturalWidth)).toBeGreaterThan(0);
@@ -117,7 +110,7 @@ test("what waits goes in the name of its own company, whichever is open", async 
   expect(await storedTexts(bar, dairy)).toEqual([]);
 
   await page.goto(`${conversationPath(dairy)}?company=${chef.companyId}`);
-  await expect(shown(page, "message", "From the trattoria")).not.toContainText(/Sending|Waiting/);
+  await expect(rows(page, "message", "From the trattoria")).not.toContainText(/Sending|Waiting/);
 });
 
 test("a damaged draft or unsent message is told of, and what is sound stays", async ({ cast, open }) => {

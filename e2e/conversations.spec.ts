@@ -1,17 +1,10 @@
 import { api } from "@larder/contract";
 import { write } from "../apps/server/test/feed";
 import { comteFields, listProduct, moveOrder, placeOrder } from "../apps/server/test/trade";
-import {
-  conversationPath,
-  messageField,
-  sendMessage,
-  shown,
-  storedMessages,
-  storedTexts,
-} from "./support/conversation-steps";
+import { conversationPath, messageField, sendMessage, storedMessages, storedTexts } from "./support/conversation-steps";
 import { marketWithFollower, named, photo, pick, socketSwitch, top } from "./support/feed-steps";
-import { button, expect, expectAccessible, field, shoot, test, text } from "./support/fixtures";
 import { holdRequests } from "./support/catalog-steps";
+import { button, expect, expectAccessible, field, rows, shoot, test, text } from "./support/fixtures";
 
 test("a customer and a supplier talk live, a colleague takes over, and a rival hears nothing", async ({
   cast,
@@ -35,30 +28,30 @@ test("a customer and a supplier talk live, a colleague takes over, and a rival h
   await expect(text(asker, "No messages yet")).toBeVisible();
   await shoot(asker, "conversation-empty");
   await sendMessage(asker, "Can you do 17 for us?");
-  await expect(shown(asker, "message", "17 for us")).not.toContainText(/Seen|Sending/);
+  await expect(rows(asker, "message", "17 for us")).not.toContainText(/Seen|Sending/);
 
   await button(owner, "Messages, 1 unread").click();
-  await expect(shown(owner, "conversation")).toContainText("Paolo Riva: Can you do 17 for us?");
+  await expect(rows(owner, "conversation")).toContainText("Paolo Riva: Can you do 17 for us?");
   await expectAccessible(owner);
-  await expect(shown(owner, "conversation")).toContainText("Waiting for your reply");
+  await expect(rows(owner, "conversation")).toContainText("Waiting for your reply");
   await shoot(owner, "messages");
-  await shown(owner, "conversation").click();
-  await expect(shown(asker, "message", "17 for us")).toContainText("Seen");
+  await rows(owner, "conversation").click();
+  await expect(rows(asker, "message", "17 for us")).toContainText("Seen");
   await expect(text(owner, "Today")).toBeVisible();
   await sendMessage(owner, "17.50 is my floor");
   await write(staff, chef, "Marta is out, I will take it from here");
 
-  await expect(shown(asker, "message", "my floor")).toContainText("Marta Keller");
-  await expect(shown(owner, "message", "from here")).toContainText("Jonas Frei");
+  await expect(rows(asker, "message", "my floor")).toContainText("Marta Keller");
+  await expect(rows(owner, "message", "from here")).toContainText("Jonas Frei");
   const tops = await Promise.all(
-    ["17 for us", "my floor", "from here"].map((words) => top(shown(asker, "message", words))),
+    ["17 for us", "my floor", "from here"].map((words) => top(rows(asker, "message", words))),
   );
   expect(tops).toEqual([...tops].sort((a, b) => a - b));
   expect(tops[2]).toBeLessThan(await top(messageField(asker)));
   await expectAccessible(asker);
   await button(owner, "Back").click();
   await expect(button(owner, "Messages")).toBeVisible();
-  await expect(shown(owner, "conversation")).not.toContainText("Waiting for your reply");
+  await expect(rows(owner, "conversation")).not.toContainText("Waiting for your reply");
 
   await expect(text(onlooker, "No messages yet")).toBeVisible();
   expect(line.heard.join()).not.toMatch(/17 for us|my floor/);
@@ -80,7 +73,7 @@ test("a product comes at today's price with Add, and an agreed price is made fro
   await pick(page, "Add photos", await photo("#7aa66c"));
   await sendMessage(page, "Anything cheaper, for a gratin like this?");
 
-  const question = shown(owner, "message", "gratin");
+  const question = rows(owner, "message", "gratin");
   await expect(question.getByRole("link", { name: /Comté 18 months/ })).toBeVisible();
   await expect
     .poll(() =>
@@ -97,7 +90,7 @@ test("a product comes at today's price with Add, and an agreed price is made fro
   await shoot(owner, "conversation-supplier");
   await button(owner, "Send").click();
 
-  const answer = shown(page, "message", "Try this instead");
+  const answer = rows(page, "message", "Try this instead");
   await expect(answer).toContainText("€19.90");
   await dairy.call(api.updateProduct, { params: gruyere, body: { priceCents: 2100 } });
   await expect(answer).toContainText("€21.00");
@@ -110,17 +103,17 @@ test("a product comes at today's price with Add, and an agreed price is made fro
   const offer = await dairy.call(api.createOffer, {
     body: { productId: gruyere.id, priceCents: 1800, customerId: chef.companyId },
   });
-  await expect(shown(page, "message", "Agreed price")).toContainText("€18.00");
+  await expect(rows(page, "message", "Agreed price")).toContainText("€18.00");
   await expect(answer).toContainText("€18.00");
   await expectAccessible(page);
   await shoot(page, "conversation-agreed");
-  await expect(shown(page, "message", "Agreed price")).not.toContainText("List price");
+  await expect(rows(page, "message", "Agreed price")).not.toContainText("List price");
   await owner.goto(conversationPath(chef));
-  await expect(shown(owner, "message", "Agreed price")).toContainText("List price€21.00");
+  await expect(rows(owner, "message", "Agreed price")).toContainText("List price€21.00");
   await shoot(owner, "conversation-agreed-supplier");
   await dairy.call(api.endOffer, { params: { id: offer.id } });
-  await expect(shown(page, "message", "This price has ended")).toContainText("€21.00");
-  await shown(page, "message", "gratin").getByRole("link", { name: /Comté/ }).click();
+  await expect(rows(page, "message", "This price has ended")).toContainText("€21.00");
+  await rows(page, "message", "gratin").getByRole("link", { name: /Comté/ }).click();
   await expect(page).toHaveURL(`/products/${comte.id}`);
 });
 
@@ -150,7 +143,7 @@ test("a problem with a delivery becomes a message among the order's lines", asyn
   await expect(page).toHaveURL(conversationPath(dairy));
 
   const owner = await open(dairy, conversationPath(chef));
-  await expect(shown(owner, "message", "Two tubs had burst")).toContainText("2 × Double cream: damaged");
+  await expect(rows(owner, "message", "Two tubs had burst")).toContainText("2 × Double cream: damaged");
   expect(await storedMessages(dairy, chef)).toMatchObject([{ about: { id: order.id }, media: [{ kind: "image" }] }]);
   await moveOrder(dairy, order, "delivered");
   await expect(owner.getByRole("link", { name: `Order ${order.number} delivered` })).toBeVisible();
@@ -181,7 +174,7 @@ test("a search that finds nothing asks each chosen supplier separately", async (
   await button(page, "Ask 2 suppliers").click();
   await expect(text(page, "Question to 2 suppliers · Waiting to send")).toBeVisible();
   await page.context().setOffline(false);
-  await expect(shown(page, "conversation", "You: Do you have yuzu kosho?")).toHaveCount(2);
+  await expect(rows(page, "conversation", "You: Do you have yuzu kosho?")).toHaveCount(2);
   expect(await storedTexts(chef, cellar)).toEqual([]);
   const received = await storedMessages(grocer, chef);
   expect(received).toMatchObject([{ text: "Do you have yuzu kosho?" }]);
@@ -196,7 +189,7 @@ test("earlier pages and new messages arrive without moving what is being read", 
     await write(writer, writer === chef ? dairy : chef, `Line ${count}.${" Longer than one line.".repeat(count % 4)}`);
   }
   const page = await open(chef, conversationPath(dairy));
-  await expect(shown(page, "message", "Line 100.")).toBeInViewport();
+  await expect(rows(page, "message", "Line 100.")).toBeInViewport();
   const earlier = await holdRequests(page, /messages\?.*cursor=/);
   const list = page.getByTestId("messages");
   await list.hover();
@@ -206,12 +199,12 @@ test("earlier pages and new messages arrive without moving what is being read", 
   }).toPass();
 
   const oldest = Math.min(
-    ...(await shown(page, "message").allTextContents()).map((words) => Number(/Line (\d+)/.exec(words)[1])),
+    ...(await rows(page, "message").allTextContents()).map((words) => Number(/Line (\d+)/.exec(words)[1])),
   );
-  const reading = shown(page, "message", `Line ${oldest + 1}.`);
+  const reading = rows(page, "message", `Line ${oldest + 1}.`);
   const before = await top(reading);
   earlier.release();
-  await expect(shown(page, "message", `Line ${oldest - 1}.`)).toBeAttached();
+  await expect(rows(page, "message", `Line ${oldest - 1}.`)).toBeAttached();
   expect(Math.abs((await top(reading)) - before)).toBeLessThan(2);
   await write(dairy, chef, "A new one");
   await expect.poll(async () => (await chef.call(api.listConversations)).unreadCount).toBe(1);
@@ -220,10 +213,10 @@ test("earlier pages and new messages arrive without moving what is being read", 
 
   await expect(async () => {
     await page.mouse.wheel(0, -3000);
-    await expect(shown(page, "message", "Line 1.")).toBeInViewport({ timeout: 300 });
+    await expect(rows(page, "message", "Line 1.")).toBeInViewport({ timeout: 300 });
   }).toPass();
   await button(page, /^Show the latest messages/).click();
-  await expect(shown(page, "message", "A new one")).toBeInViewport();
+  await expect(rows(page, "message", "A new one")).toBeInViewport();
   await expect.poll(async () => (await chef.call(api.listConversations)).unreadCount).toBe(0);
 });
 
@@ -236,19 +229,19 @@ test("what the list showed opens before the server answers, and a failure can be
   await write(chef, dairy, "Hello");
   await write(dairy, chef, `Friday works ${"x".repeat(60)}`);
   const page = await open(chef, "/conversations");
-  await expect(shown(page, "conversation", "Friday works")).toBeVisible();
+  await expect(rows(page, "conversation", "Friday works")).toBeVisible();
   await shoot(page, "messages-long");
   await page.route("**/api/conversations/**", (route) =>
     route.fulfill({ status: 500, json: { code: "internal", message: "Something went wrong." } }),
   );
-  await shown(page, "conversation").click();
-  await expect(shown(page, "message", "Friday works")).toBeVisible();
+  await rows(page, "conversation").click();
+  await expect(rows(page, "message", "Friday works")).toBeVisible();
   await expect(text(page, "Could not load messages")).toBeVisible();
   await shoot(page, "conversation-failed");
 
   await page.unrouteAll();
   await button(page, "Try again").click();
-  await expect(shown(page, "message")).toHaveCount(2);
+  await expect(rows(page, "message")).toHaveCount(2);
 });
 
 test("an author deletes their own message, and nobody else's", async ({ cast, open }) => {
@@ -256,12 +249,12 @@ test("an author deletes their own message, and nobody else's", async ({ cast, op
   await write(chef, dairy, "Meant for someone else");
   await write(dairy, chef, "Pardon?");
   const [page, owner] = await Promise.all([open(chef, conversationPath(dairy)), open(dairy, conversationPath(chef))]);
-  await expect(shown(owner, "message")).toHaveCount(2);
+  await expect(rows(owner, "message")).toHaveCount(2);
   await expect(button(page, "Message options")).toHaveCount(1);
-  await button(shown(page, "message", "someone else"), "Message options").click();
+  await button(rows(page, "message", "someone else"), "Message options").click();
   await button(page, "Delete message").click();
   await button(page, "Delete").click();
-  await expect(shown(owner, "message")).toHaveCount(1);
-  await expect(shown(page, "message")).toHaveCount(1);
+  await expect(rows(owner, "message")).toHaveCount(1);
+  await expect(rows(page, "message")).toHaveCount(1);
   expect(await storedTexts(dairy, chef)).toEqual(["Pardon?"]);
 });

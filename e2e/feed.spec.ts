@@ -2,8 +2,8 @@ import { api, sharePath } from "@larder/contract";
 import { publish, say } from "../apps/server/test/feed";
 import { comteFields, follow, listProduct } from "../apps/server/test/trade";
 import { deferred } from "./support/deferred";
-import { holdAnswers, marketWithFollower, named, rows, socketSwitch, storedPhoto, top } from "./support/feed-steps";
-import { button, expect, expectAccessible, openTab, shoot, test, text } from "./support/fixtures";
+import { holdAnswers, marketWithFollower, named, socketSwitch, storedPhoto, top } from "./support/feed-steps";
+import { button, expect, expectAccessible, openTab, rows, shoot, test, text } from "./support/fixtures";
 import { signInByCode } from "./support/steps";
 
 test("following and unfollowing change the feed at once", async ({ cast, open }) => {

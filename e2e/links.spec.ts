@@ -1,9 +1,9 @@
 import { api } from "@larder/contract";
 import { publish, write } from "../apps/server/test/feed";
 import { comteFields, listProduct, placeOrder } from "../apps/server/test/trade";
-import { conversationPath, shown } from "./support/conversation-steps";
+import { conversationPath } from "./support/conversation-steps";
 import { marketWithFollower, twoVenues } from "./support/feed-steps";
-import { button, expect, shoot, test, text } from "./support/fixtures";
+import { button, expect, rows, shoot, test, text } from "./support/fixtures";
 import { signInByCode } from "./support/steps";
 
 test("a mail's link opens the conversation of the company that it names, also after sign-in", async ({
@@ -15,13 +15,13 @@ test("a mail's link opens the conversation of the company that it names, also af
   await write(dairy, bar, "For the bar");
   const page = await open(null, `${conversationPath(dairy)}?company=${bar.companyId}`);
   await signInByCode(page, cast, chef.email);
-  await expect(shown(page, "message", "For the bar")).toBeVisible();
+  await expect(rows(page, "message", "For the bar")).toBeVisible();
   await expect(text(page, "Switched to Bar Stella")).toBeVisible();
   await expect(text(page, "You write as Bar Stella")).toBeVisible();
   expect((await chef.call(api.listConversations)).unreadCount).toBe(1);
 
   await page.goto(`${conversationPath(dairy)}?company=${chef.companyId}`);
-  await expect(shown(page, "message", "For the trattoria")).toBeVisible();
+  await expect(rows(page, "message", "For the trattoria")).toBeVisible();
   await expect(text(page, "Switched to Trattoria Sole")).toBeVisible();
   await button(page, "Back").click();
   await expect(button(page, /^Profile.*Trattoria Sole/)).toBeVisible();

@@ -1,15 +1,8 @@
 import { api } from "@larder/contract";
 import { say, write } from "../apps/server/test/feed";
-import {
-  conversationPath,
-  messageField,
-  publicTexts,
-  sendMessage,
-  shown,
-  storedTexts,
-} from "./support/conversation-steps";
+import { conversationPath, messageField, publicTexts, sendMessage, storedTexts } from "./support/conversation-steps";
 import { marketWithFollower, storedPhoto } from "./support/feed-steps";
-import { button, expect, expectAccessible, field, shoot, test, text } from "./support/fixtures";
+import { button, expect, expectAccessible, field, rows, shoot, test, text } from "./support/fixtures";
 
 test("each waiting customer is shown, and cleared only by its own answer or by Done", async ({ cast, open }) => {
   const { dairy, chef, rival, post } = await marketWithFollower(cast);
@@ -19,7 +12,7 @@ test("each waiting customer is shown, and cleared only by its own answer or by D
   await say(rival, post, "How old is it?", { parentId: first.id });
   await write(chef, dairy, "Can you come before nine?");
   await button(owner, /3 questions are waiting/).click();
-  await expect(shown(owner, "waiting")).toHaveCount(3);
+  await expect(rows(owner, "waiting")).toHaveCount(3);
   await expectAccessible(owner);
   await shoot(owner, "needs-reply");
 
@@ -29,12 +22,12 @@ test("each waiting customer is shown, and cleared only by its own answer or by D
   await field(owner, "Write a public reply").fill("Eighteen months");
   await shoot(owner, "needs-reply-answering");
   await button(owner, "Send").click();
-  await expect(shown(owner, "waiting", "Osteria Luna")).toHaveCount(0);
-  await expect(shown(owner, "waiting", "raw milk")).toBeVisible();
+  await expect(rows(owner, "waiting", "Osteria Luna")).toHaveCount(0);
+  await expect(rows(owner, "waiting", "raw milk")).toBeVisible();
   expect(await publicTexts(chef, post)).toContain("Eighteen months");
 
-  await button(shown(owner, "waiting", "raw milk"), "Mark done: Trattoria Sole").click();
-  await expect(shown(owner, "waiting")).toHaveCount(1);
+  await button(rows(owner, "waiting", "raw milk"), "Mark done: Trattoria Sole").click();
+  await expect(rows(owner, "waiting")).toHaveCount(1);
   await button(owner, "Reply to Trattoria Sole").click();
   await sendMessage(owner, "At half past eight");
   await button(owner, "Back").click();
@@ -49,9 +42,9 @@ test("a question that arrives while staff type still waits after their answer", 
   await expect(text(owner, "Waiting for your reply")).toBeVisible();
   await messageField(owner).fill("Yes, at half past eight");
   await write(chef, dairy, "And do you have cream?");
-  await expect(shown(owner, "message", "cream")).toBeVisible();
+  await expect(rows(owner, "message", "cream")).toBeVisible();
   await button(owner, "Send").click();
-  await expect(shown(owner, "message", "half past eight")).not.toContainText("Sending");
+  await expect(rows(owner, "message", "half past eight")).not.toContainText("Sending");
   expect((await dairy.call(api.listNeedsReply)).items).toMatchObject([
     { messages: [{ text: "And do you have cream?" }] },
   ]);
@@ -72,7 +65,7 @@ test("a reply that failed never reads as every question answered", async ({ cast
   await button(owner, "Reply publicly to Trattoria Sole").click();
   await field(owner, "Write a public reply").fill("Yes, all of it");
   await button(owner, "Send").click();
-  await expect(shown(owner, "waiting", "raw milk")).toContainText(json.message);
+  await expect(rows(owner, "waiting", "raw milk")).toContainText(json.message);
   await shoot(owner, "needs-reply-failed");
 
   await dairy.call(api.markThreadDone, { params: { id: question.id } });
@@ -88,7 +81,7 @@ test("a private answer to a comment leaves the customer's other question waiting
   await say(chef, post, "Is it pasteurised?");
   const page = await open(dairy, "/needs-reply");
   await button(page, "Reply privately to Trattoria Sole").click();
-  await expect(shown(page, "message", "my order")).toBeVisible();
+  await expect(rows(page, "message", "my order")).toBeVisible();
   await sendMessage(page, "It is raw milk");
   await expect.poll(() => storedTexts(chef, dairy)).toContain("It is raw milk");
   expect(await dairy.all(api.listNeedsReply)).toMatchObject([{ messages: [{ text: "Where is my order?" }] }]);
@@ -100,7 +93,7 @@ test("a question that arrives while staff read further up still waits after thei
     await write(chef, dairy, `Line ${count}`);
   }
   const page = await open(dairy, conversationPath(chef));
-  await expect(shown(page, "message", "Line 24")).toBeVisible();
+  await expect(rows(page, "message", "Line 24")).toBeVisible();
   await page.getByTestId("messages").evaluate((list) => (list.scrollTop = 600));
   await expect(button(page, "Show the latest messages")).toBeVisible();
   await write(chef, dairy, "And butter?");
@@ -114,6 +107,6 @@ test("a waiting message shows its photo", async ({ cast, open }) => {
   const { dairy, chef } = await marketWithFollower(cast);
   await write(chef, dairy, "This crate came crushed", { media: [await storedPhoto(chef, "teal")] });
   const owner = await open(dairy, "/needs-reply");
-  await expect(shown(owner, "waiting", "crushed").locator("img").last()).not.toHaveJSProperty("naturalWidth", 0);
+  await expect(rows(owner, "waiting", "crushed").locator("img").last()).not.toHaveJSProperty("naturalWidth", 0);
   await shoot(owner, "needs-reply-photo");
 });

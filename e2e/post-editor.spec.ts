@@ -9,11 +9,10 @@ import {
   named,
   photo,
   pick,
-  rows,
   socketSwitch,
   storedPhoto,
 } from "./support/feed-steps";
-import { button, expect, expectAccessible, field, openTab, shoot, test, text } from "./support/fixtures";
+import { button, expect, expectAccessible, field, openTab, rows, shoot, test, text } from "./support/fixtures";
 
 test("check 8: post with media", async ({ cast, open }) => {
   const { dairy, chef } = await marketWithFollower(cast);

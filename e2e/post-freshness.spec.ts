@@ -2,8 +2,8 @@ import { api } from "@larder/contract";
 import type { Locator, Page } from "@playwright/test";
 import { publish, say } from "../apps/server/test/feed";
 import { comteFields, follow, listProduct } from "../apps/server/test/trade";
-import { holdAnswers, marketWithFollower, rows, socketSwitch, top } from "./support/feed-steps";
-import { button, expect, expectAccessible, field, openTab, shoot, test, text } from "./support/fixtures";
+import { holdAnswers, marketWithFollower, socketSwitch, top } from "./support/feed-steps";
+import { button, expect, expectAccessible, field, openTab, rows, shoot, test, text } from "./support/fixtures";
 
 async function scrollTo(page: Page, target: Locator) {
   await page.mouse.move(195, 400);

@@ -1,8 +1,8 @@
 import { api } from "@larder/contract";
 import { publish } from "../apps/server/test/feed";
 import { comteFields, listProduct, placeOrder } from "../apps/server/test/trade";
-import { marketWithFollower, rows, storedPhoto } from "./support/feed-steps";
-import { button, expect, expectAccessible, field, shoot, test } from "./support/fixtures";
+import { marketWithFollower, storedPhoto } from "./support/feed-steps";
+import { button, expect, expectAccessible, field, rows, shoot, test } from "./support/fixtures";
 
 test("a supplier sees who was really shown a post and who ordered, and customers never do", async ({ cast, open }) => {
   const { dairy, chef, post: farDown } = await marketWithFollower(cast);

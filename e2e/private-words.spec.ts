@@ -4,12 +4,11 @@ import {
   messageField,
   publicTexts,
   sendMessage,
-  shown,
   storedMessages,
   storedTexts,
 } from "./support/conversation-steps";
-import { marketWithFollower, rows } from "./support/feed-steps";
-import { button, expect, field, test, text } from "./support/fixtures";
+import { marketWithFollower } from "./support/feed-steps";
+import { button, expect, field, rows, test, text } from "./support/fixtures";
 
 test("an answer typed under a private question's notification reaches only that customer", async ({ cast, open }) => {
   const { dairy, chef, rival, post } = await marketWithFollower(cast);
@@ -22,7 +21,7 @@ test("an answer typed under a private question's notification reaches only that 
   await expect(text(owner, "Private with Trattoria Sole")).toBeVisible();
   await expect(owner.getByRole("textbox")).toHaveCount(1);
   await sendMessage(owner, "17 it is");
-  await expect(shown(asker, "message", "17 it is")).toBeVisible();
+  await expect(rows(asker, "message", "17 it is")).toBeVisible();
   expect(await publicTexts(rival, post)).toEqual([]);
   expect(await storedTexts(rival, dairy)).toEqual([]);
 });

@@ -3,16 +3,9 @@ import path from "node:path";
 import { api } from "@larder/contract";
 import { say, write } from "../apps/server/test/feed";
 import { comteFields, listProduct } from "../apps/server/test/trade";
-import {
-  conversationPath,
-  messageField,
-  publicTexts,
-  shown,
-  storedMessages,
-  storedTexts,
-} from "./support/conversation-steps";
+import { conversationPath, messageField, publicTexts, storedMessages, storedTexts } from "./support/conversation-steps";
 import { marketWithFollower } from "./support/feed-steps";
-import { button, expect, field, shoot, test, text } from "./support/fixtures";
+import { button, expect, field, rows, shoot, test, text } from "./support/fixtures";
 
 // Both files hold what the app of release 0.1.0 wrote to a device. Never edit them.
 const read = (file: string) => JSON.parse(readFileSync(path.join(import.meta.dirname, file), "utf8"));
@@ -49,7 +42,7 @@ test("a customer's private words come back as messages, and the public ones as c
   const { dairy, chef, rival, post, product, ids } = await upgraded(cast);
   const page = await openOver(open, chef, saved.customer, ids);
   await expect(page).toHaveURL("/conversations");
-  await expect(shown(page, "conversation")).toContainText(/Draft: Product question draft\s+Private thread draft/);
+  await expect(rows(page, "conversation")).toContainText(/Draft: Product question draft\s+Private thread draft/);
   await expect
     .poll(() => storedMessages(dairy, chef))
     .toMatchObject([{}, { text: "Unsent product question", about: { id: product.id } }]);
@@ -64,7 +57,7 @@ test("a customer's private words come back as messages, and the public ones as c
 test("a supplier's private replies come back in that customer's conversation", async ({ cast, open }) => {
   const { dairy, chef, rival, post, ids } = await upgraded(cast);
   const page = await openOver(open, dairy, saved.supplier, ids);
-  await shown(page, "conversation", "Draft").click();
+  await rows(page, "conversation", "Draft").click();
   await expect(messageField(page)).toHaveValue("Private reply draft\nPrivate thread draft");
   await expect.poll(() => storedTexts(chef, dairy)).toEqual(["Can you do 17 for us?", "Unsent private reply"]);
   await page.goto(`/posts/${post.id}`);
@@ -82,8 +75,8 @@ test("what was for only the supplier is a message, and is not sent twice if the 
   await write(chef, dairy, lost.text, { clientId: lost.key });
   const page = await openOver(open, chef, savedOnPost.customer, [[lost.place.id, post.id]]);
   await button(page, "Messages").click();
-  await shown(page, "conversation", "Draft: What would 20 kg cost?").click();
-  await expect(shown(page, "message")).toHaveCount(1);
+  await rows(page, "conversation", "Draft: What would 20 kg cost?").click();
+  await expect(rows(page, "message")).toHaveCount(1);
   expect(await storedTexts(dairy, chef)).toEqual([lost.text]);
   await expect.poll(() => publicTexts(rival, post)).toEqual(["Sent from the cellar"]);
 });
@@ -92,7 +85,7 @@ test("a private reply whose comment is gone goes to nobody, and its text is kept
   const { dairy, chef, rival, post, publicComment, ids } = await upgraded(cast);
   await chef.call(api.deleteComment, { params: { id: publicComment.id } });
   const page = await openOver(open, dairy, saved.supplier, ids);
-  await expect(shown(page, "conversation")).toContainText("Draft: Private thread draft");
+  await expect(rows(page, "conversation")).toContainText("Draft: Private thread draft");
   await expect(text(page, "Private reply draft")).toBeVisible();
   await expect(text(page, "Unsent private reply")).toBeVisible();
   await shoot(page, "messages-unplaced");

@@ -3,8 +3,7 @@ import type { Page } from "@playwright/test";
 import { marketWithPost, write } from "../apps/server/test/feed";
 import { follow, listProducts, openMarket } from "../apps/server/test/trade";
 import { holdRequests, productLinks } from "./support/catalog-steps";
-import { shown } from "./support/conversation-steps";
-import { button, expect, expectAccessible, test, text } from "./support/fixtures";
+import { button, expect, expectAccessible, rows, test, text } from "./support/fixtures";
 
 /** From here on, the server hears nothing. */
 const holdEverything = (page: Page) => holdRequests(page, /\/api\//);
@@ -36,18 +35,18 @@ test("a conversation opens on what the device has, and the list returns, before 
   await write(buyer, supplier, "Is Friday possible?");
   await write(supplier, buyer, "Friday works");
   const page = await open(buyer, "/conversations");
-  await expect(shown(page, "conversation", "Friday works")).toBeVisible();
+  await expect(rows(page, "conversation", "Friday works")).toBeVisible();
 
   const first = await holdEverything(page);
-  await shown(page, "conversation").click();
-  await expect(shown(page, "message")).toHaveText([/Friday works/]);
+  await rows(page, "conversation").click();
+  await expect(rows(page, "message")).toHaveText([/Friday works/]);
   first.release();
-  await expect(shown(page, "message")).toHaveCount(2);
+  await expect(rows(page, "message")).toHaveCount(2);
 
   await holdEverything(page);
   await button(page, "Back").click();
-  await shown(page, "conversation", "Friday works").click();
-  await expect(shown(page, "message")).toHaveCount(2);
+  await rows(page, "conversation", "Friday works").click();
+  await expect(rows(page, "message")).toHaveCount(2);
 });
 
 test("a post opens, and the feed returns, before any answer", async ({ cast, open }) => {

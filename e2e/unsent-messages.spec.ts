@@ -1,16 +1,9 @@
 import { api, limits } from "@larder/contract";
 import { write } from "../apps/server/test/feed";
 import { comteFields, listProduct, placeOrder } from "../apps/server/test/trade";
-import {
-  conversationPath,
-  messageField,
-  sendMessage,
-  shown,
-  storedMessages,
-  storedTexts,
-} from "./support/conversation-steps";
+import { conversationPath, messageField, sendMessage, storedMessages, storedTexts } from "./support/conversation-steps";
 import { holdAnswers, marketWithFollower, photo, pick, socketSwitch } from "./support/feed-steps";
-import { button, expect, expectAccessible, shoot, test, text } from "./support/fixtures";
+import { button, expect, expectAccessible, rows, shoot, test, text } from "./support/fixtures";
 
 test("messages written offline wait in the list, outlive a restart, and go by themselves in order", async ({
   cast,
@@ -26,15 +19,15 @@ test("messages written offline wait in the list, outlive a restart, and go by th
   for (const words of ["First, with a photo", "Second", "Third"]) {
     await sendMessage(page, words);
   }
-  await expect(shown(page, "message", "Waiting to send")).toHaveCount(3);
+  await expect(rows(page, "message", "Waiting to send")).toHaveCount(3);
   await expectAccessible(page);
   await shoot(page, "conversation-offline");
 
   await page.goto("/conversations");
-  await expect(shown(page, "conversation", "Alpine Dairy")).toContainText("3 waiting to send: Third");
+  await expect(rows(page, "conversation", "Alpine Dairy")).toContainText("3 waiting to send: Third");
   await shoot(page, "messages-offline");
   await page.context().setOffline(false);
-  await expect(shown(page, "conversation", "Alpine Dairy")).toContainText("You: Third");
+  await expect(rows(page, "conversation", "Alpine Dairy")).toContainText("You: Third");
   const stored = await storedMessages(dairy, chef);
   expect(stored.map(({ text, media }) => [text, media.length])).toEqual([
     ["First, with a photo", 1],
@@ -50,11 +43,11 @@ test("a message whose answer was lost is saved once, and the next keeps its turn
   const answers = await holdAnswers(page, "**/api/conversations/*/messages");
   await sendMessage(page, "Only once");
   await sendMessage(page, "Then this");
-  await expect(shown(page, "message", "Sending…")).toHaveCount(2);
+  await expect(rows(page, "message", "Sending…")).toHaveCount(2);
   await answers.lose();
 
-  await expect(shown(page, "message", /Sending|Waiting/)).toHaveCount(0);
-  await expect(shown(page, "message")).toHaveCount(2);
+  await expect(rows(page, "message", /Sending|Waiting/)).toHaveCount(0);
+  await expect(rows(page, "message")).toHaveCount(2);
   expect(await storedTexts(dairy, chef)).toEqual(["Only once", "Then this"]);
 });
 
@@ -65,7 +58,7 @@ test("a 429 is waited out", async ({ cast, open }) => {
   const json = { code: "rate_limited", message: "You can write 60 messages a minute." };
   await page.route("**/api/conversations/*/messages", (route) => route.fulfill({ status: 429, json }));
   await sendMessage(page, "One more thing");
-  await expect(shown(page, "message", "Waiting to send")).toContainText(json.message);
+  await expect(rows(page, "message", "Waiting to send")).toContainText(json.message);
   await page.unrouteAll();
   await expect.poll(() => storedTexts(dairy, chef)).toEqual(["One more thing"]);
 });
@@ -77,9 +70,9 @@ test("each conversation keeps its own draft, and one that is too long stays in t
   const page = await open(chef, conversationPath(dairy));
   await messageField(page).fill("About the butter");
   await page.goto("/conversations");
-  await expect(shown(page, "conversation", "Alpine Dairy")).toContainText("Draft: About the butter");
+  await expect(rows(page, "conversation", "Alpine Dairy")).toContainText("Draft: About the butter");
 
-  await shown(page, "conversation", "Borough Grocer").click();
+  await rows(page, "conversation", "Borough Grocer").click();
   await expect(messageField(page)).toHaveValue("");
   await messageField(page).fill("\u200b\u2060");
   await expect(button(page, "Send")).toBeDisabled();
@@ -87,7 +80,7 @@ test("each conversation keeps its own draft, and one that is too long stays in t
   await expect(text(page, "Too long: 2,001 / 2,000")).toBeVisible();
   await expect(button(page, "Send")).toBeDisabled();
   await button(page, "Back").click();
-  await shown(page, "conversation", "Alpine Dairy").click();
+  await rows(page, "conversation", "Alpine Dairy").click();
   await expect(messageField(page)).toHaveValue("About the butter");
 });
 
@@ -103,7 +96,7 @@ test("a barred customer keeps what was refused, can write about an open order, a
   await messageField(page).fill("Why so dear?");
   await dairy.call(api.barCustomer, { params: { id: chef.companyId } });
   await button(page, "Send").click();
-  await expect(shown(page, "message", "Why so dear?")).toContainText("Not sent");
+  await expect(rows(page, "message", "Why so dear?")).toContainText("Not sent");
   await expect(messageField(page)).toHaveCount(0);
   await expectAccessible(page);
   await shoot(page, "conversation-barred");

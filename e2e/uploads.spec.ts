@@ -1,8 +1,8 @@
 import { api } from "@larder/contract";
 import type { Page } from "@playwright/test";
 import { comteFields, listProduct } from "../apps/server/test/trade";
-import { photo, pick, rows, storedPhoto } from "./support/feed-steps";
-import { button, expect, expectAccessible, field, shoot, test, text } from "./support/fixtures";
+import { photo, pick, storedPhoto } from "./support/feed-steps";
+import { button, expect, expectAccessible, field, rows, shoot, test, text } from "./support/fixtures";
 
 /** Keeps picked photos from being encoded, as a slow phone does, until the function that it gives is called. */
 async function holdEncoding(page: Page) {

@@ -2,8 +2,8 @@ import { readFileSync } from "node:fs";
 import { api } from "@larder/contract";
 import { fileForm } from "../apps/server/test/client";
 import { publish } from "../apps/server/test/feed";
-import { clip, pick, rows, storedPhoto } from "./support/feed-steps";
-import { button, expect, expectAccessible, shoot, test, text } from "./support/fixtures";
+import { clip, pick, storedPhoto } from "./support/feed-steps";
+import { button, expect, expectAccessible, rows, shoot, test, text } from "./support/fixtures";
 
 // Chromium has no HEVC decoder of its own, and without a GPU it cannot borrow the computer's.
 test.use({

@@ -22,11 +22,6 @@ export function conversationPath(other) {
   return `/conversations/${other.companyId}`;
 }
 
-/** The messages or cards on the open screen that hold a text. */
-export function shown(page: Page, kind: "message" | "conversation" | "waiting", hasText?: string | RegExp) {
-  return page.locator(`[data-testid=${kind}]:not([aria-hidden=true] *)`).filter({ hasText, visible: true });
-}
-
 export function messageField(page: Page) {
   return field(page, "Write a message");
 }

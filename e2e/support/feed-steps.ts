@@ -55,11 +55,6 @@ export async function pick(page: Page, label: string, files: Parameters<Page["se
   await (await chooser).setFiles(files);
 }
 
-/** The cards or comments on the open screen that hold a text. */
-export function rows(page: Page, kind: "post" | "comment" | "reply", hasText?: string) {
-  return page.locator(`[data-testid=${kind}]:not([aria-hidden=true] *)`).filter({ hasText, visible: true });
-}
-
 export async function send(page: Page, words: string) {
   await field(page, /^(Write a|Ask a)/).fill(words);
   await button(page, "Send").click();

@@ -24,3 +24,10 @@ export function text(root: Root, content: string | RegExp) {
 export async function openTab(page: Page, name: string) {
   await page.getByRole("tablist", { name: "Main" }).getByRole("tab", { name }).click();
 }
+
+type RowKind = "post" | "comment" | "reply" | "message" | "conversation" | "waiting";
+
+/** The rows of one kind on the open screen that hold a text. */
+export function rows(page: Page, kind: RowKind, hasText?: string | RegExp) {
+  return page.locator(`[data-testid=${kind}]:not([aria-hidden=true] *)`).filter({ hasText, visible: true });
+}

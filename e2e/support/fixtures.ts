@@ -83,4 +83,4 @@ export const test = base.extend<{ open: Open }, { cast: Cast }>({
 
 export { expect };
 export { expectAccessible, shoot } from "./looks";
-export { button, field, openTab, text } from "./find";
+export { button, field, openTab, rows, text } from "./find";

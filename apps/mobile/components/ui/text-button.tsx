@@ -1,9 +1,15 @@
 import type { ReactElement } from "react";
 import { Pressable, StyleSheet, type StyleProp, type ViewStyle } from "react-native";
-import { pressedLooks, radii, sizes, space, type Ink } from "@/src/lib/theme";
+import { pressedLooks, radii, sizes, space, type TextTone } from "@/src/lib/theme";
 import { Text } from "./text";
 
-type Props = { label: string; onPress: () => void; spokenLabel?: string; tone?: Ink; style?: StyleProp<ViewStyle> };
+type Props = {
+  label: string;
+  onPress: () => void;
+  spokenLabel?: string;
+  tone?: TextTone;
+  style?: StyleProp<ViewStyle>;
+};
 
 /** A word or two to tap under running text, such as "Reply". It lines up with that text, and takes a whole thumb. */
 export function TextButton({ label, onPress, spokenLabel, tone = "primary", style }: Props): ReactElement {

@@ -92,7 +92,7 @@ export const tints = {
 } as const;
 
 /** Colours for text and icons. */
-export const inks = {
+export const textTones = {
   main: colors.text,
   second: colors.textSecond,
   faint: colors.textFaint,
@@ -102,7 +102,7 @@ export const inks = {
   warning: colors.warning,
   danger: colors.danger,
 } as const;
-export type Ink = keyof typeof inks;
+export type TextTone = keyof typeof textTones;
 
 export const space = { xs: 4, sm: 8, md: 12, lg: 16, xl: 20, xxl: 24, x3: 32, x4: 40 } as const;
 

@@ -50,7 +50,7 @@ export async function mountApi(app: FastifyInstance, endpoints: Endpoint[], newW
       async onRequest(request, reply) {
         reply.header("cache-control", "no-store");
         if (route.access !== "public") {
-          callers.set(request, await admit(newWork(), request, route.access));
+          callers.set(request, await authorize(newWork(), request, route.access));
         }
         const usage = await countRequest(request);
         if (!usage.isAllowed && usage.isExceeded) {
@@ -82,7 +82,11 @@ export async function mountApi(app: FastifyInstance, endpoints: Endpoint[], newW
   }
 }
 
-async function admit(work: Work, request: FastifyRequest, access: Exclude<Route["access"], "public">): Promise<Caller> {
+async function authorize(
+  work: Work,
+  request: FastifyRequest,
+  access: Exclude<Route["access"], "public">,
+): Promise<Caller> {
   const token = /^Bearer (\S+)$/i.exec(request.headers.authorization ?? "")?.[1];
   const session = token ? await identify(work, token) : undefined;
   if (!session) {

@@ -18,7 +18,7 @@ import { formatWeekdays } from "@/src/lib/dates";
 import { invalidate } from "@/src/lib/query-client";
 import { space } from "@/src/lib/theme";
 import { formatCutoff } from "@/src/lib/time-zone";
-import { InvitationOffers } from "./invitation-offers";
+import { PendingInvitations } from "./pending-invitations";
 import { InvitationsCard, MembersCard } from "./team-cards";
 
 const LONG_NAME = 28;
@@ -70,7 +70,7 @@ export function CompanyScreen(): ReactElement {
           action={{ label: "Set delivery terms", onPress: editProfile }}
         />
       ) : null}
-      <InvitationOffers />
+      <PendingInvitations />
       {can("supplier") ? <CustomersCard /> : null}
       <MembersCard />
       <InvitationsCard />

@@ -8,7 +8,7 @@ import { Text } from "@/components/ui/text";
 import { useOwnName } from "@/src/features/session";
 import { space } from "@/src/lib/theme";
 import { useApiQuery } from "@/src/lib/use-api";
-import { InvitationOffers } from "./invitation-offers";
+import { PendingInvitations } from "./pending-invitations";
 import { RecentRemovals } from "./removal-notice";
 import { SetupForm } from "./setup-form";
 
@@ -39,7 +39,7 @@ export function FirstCompanyScreen({ children }: { children: ReactNode }): React
       ) : null}
       {invited ? null : <RecentRemovals />}
       {name.field}
-      <InvitationOffers beforeJoining={name.saveThen} />
+      <PendingInvitations beforeJoining={name.saveThen} />
       {invited ? (
         <Text role="heading" aria-level={2} variant="section">
           Or set up a company of your own

@@ -28,7 +28,7 @@ type Visible = { inView: number[]; beingRead: number[] };
 type ViewabilityPair = NonNullable<FlashListProps<Post>["viewabilityConfigCallbackPairs"]>[number];
 
 /** A fling past a card is not worth a request. */
-const atEdge = { minimumViewTime: 150, itemVisiblePercentThreshold: 1 };
+const enteringView = { minimumViewTime: 150, itemVisiblePercentThreshold: 1 };
 /** Whole, or filling a good part of the list. */
 const inFullView = { minimumViewTime: 150, viewAreaCoveragePercentThreshold: 40 };
 
@@ -45,7 +45,7 @@ export function PostList({ atHome, items, onRefresh, ...list }: Props): ReactEle
   // In a store, so that the list itself is not drawn again as cards come and go.
   const [visible] = useState(() => createStore<Visible>(() => ({ inView: [], beingRead: [] })));
   const [pairs] = useState(() => [
-    tracking(atEdge, (inView) => visible.setState({ inView })),
+    tracking(enteringView, (inView) => visible.setState({ inView })),
     tracking(inFullView, (beingRead) => visible.setState({ beingRead })),
   ]);
   const pages = list.query.data?.pages;

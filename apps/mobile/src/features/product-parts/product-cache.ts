@@ -51,7 +51,7 @@ export function onProductsChanged(listener: (products: Product[]) => void): () =
 
 /** Records a change that the server has confirmed without sending the product. */
 export function patchCachedProduct(id: string, change: Partial<Product>): void {
-  learn(patched([id], change), performance.now());
+  storeNewest(patched([id], change), performance.now());
 }
 
 /** Asks the server for these products. Offline, what the device holds stays. */
@@ -65,7 +65,7 @@ function patched(ids: string[], change: Partial<Product>): Product[] {
   return ids.flatMap((id) => cachedProducts().get(id) ?? []).map((product) => ({ ...product, ...change }));
 }
 
-function learn(heard: Product[], sentAt: number): void {
+function storeNewest(heard: Product[], sentAt: number): void {
   const current = heard.filter(({ id }) => sentAt >= (askedAt.get(id) ?? 0));
   current.forEach(({ id }) => askedAt.set(id, sentAt));
   publish(current);
@@ -127,9 +127,9 @@ onAnswer(({ route, input, status, body, sentAt }) => {
     const sent = new Set(heard.map(({ id }) => id));
     const asked = route === api.lookUpProducts ? (input.body as { ids: string[] }).ids : [];
     const gone = asked.filter((id) => !sent.has(id));
-    learn([...heard, ...patched(gone, { active: false })], sentAt);
+    storeNewest([...heard, ...patched(gone, { active: false })], sentAt);
   } else if (status === 404 && route === api.getProduct) {
-    learn(patched([String(input.params?.id)], { active: false }), sentAt);
+    storeNewest(patched([String(input.params?.id)], { active: false }), sentAt);
   }
 });
 

@@ -6,7 +6,7 @@ import { Button } from "@/components/ui/button";
 import { Section } from "@/components/ui/section";
 import { Sheet } from "@/components/ui/sheet";
 import { Text } from "@/components/ui/text";
-import { InvitationOffers } from "@/src/features/company";
+import { PendingInvitations } from "@/src/features/company";
 import { SignOutButton, useActor } from "@/src/features/session";
 import { colors, radii, space } from "@/src/lib/theme";
 import { CompanySwitcher } from "./company-switcher";
@@ -34,7 +34,7 @@ export function PersonSheet({ visible, onClose }: Props): ReactElement {
           {user.email}
         </Text>
       </View>
-      <InvitationOffers />
+      <PendingInvitations />
       <Section title="Company">
         <CompanySwitcher onChosen={onClose} onCreate={() => handleOpen("/company/new")} />
       </Section>

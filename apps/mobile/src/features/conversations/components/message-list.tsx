@@ -21,7 +21,7 @@ type Props = {
 
 /** Within this distance of the newest message, the list follows new ones. */
 const END_REACH = 80;
-const holdPlace = { minIndexForVisible: 0, autoscrollToTopThreshold: END_REACH };
+const keepScrollPosition = { minIndexForVisible: 0, autoscrollToTopThreshold: END_REACH };
 
 const Message = memo(MessageView);
 const QueryContext = createContext<MessagesQuery | null>(null);
@@ -52,7 +52,7 @@ export function MessageList({ companyId, rows, query, onAtEndChange, ref }: Prop
         keyExtractor={(row) => row.key}
         renderItem={renderRow}
         {...keyboardBehaviour}
-        maintainVisibleContentPosition={holdPlace}
+        maintainVisibleContentPosition={keepScrollPosition}
         onScroll={({ nativeEvent: { contentOffset, contentSize } }) => {
           onAtEndChange(contentOffset.y <= END_REACH);
           query.readAt(contentOffset.y / contentSize.height);

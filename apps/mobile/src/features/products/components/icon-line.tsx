@@ -2,9 +2,9 @@ import { memo, type ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
 import { Icon, type IconName } from "@/components/ui/icon";
 import { Text } from "@/components/ui/text";
-import type { Ink } from "@/src/lib/theme";
+import type { TextTone } from "@/src/lib/theme";
 
-type Props = { icon: IconName; text: string; tone?: Ink };
+type Props = { icon: IconName; text: string; tone?: TextTone };
 
 /** A small fact on a card. */
 export const IconLine = memo(function IconLine({ icon, text, tone = "second" }: Props): ReactElement {

@@ -28,7 +28,7 @@ export function ProductCard({ product, words, lead }: CardProps): ReactElement {
     <Card testID="product" padding={12} gap={8} style={styles.card}>
       {lead}
       <View style={styles.top}>
-        <Opener product={product}>
+        <OpensProduct product={product}>
           <ProductPicture product={product} side={72} style={!product.inStock && styles.faded} />
           <View style={styles.words}>
             <MatchedText testID="product-name" text={product.name} words={words} variant="leadBold" numberOfLines={3} />
@@ -36,11 +36,11 @@ export function ProductCard({ product, words, lead }: CardProps): ReactElement {
             <TagBadges product={product} size="sm" />
             <AllergenLine product={product} />
             <View style={styles.standing}>
-              <Standing product={product} />
+              <OrderedOrInStock product={product} />
               <NextDelivery product={product} />
             </View>
           </View>
-        </Opener>
+        </OpensProduct>
         {shopping ? <FavoriteButton product={product} variant="plain" style={styles.heart} /> : null}
       </View>
       <View style={styles.bottom}>
@@ -65,7 +65,7 @@ export function ProductCard({ product, words, lead }: CardProps): ReactElement {
 function ProductLine({ product, words }: Props): ReactElement {
   return (
     <Card testID="product" padding={12} style={[styles.card, styles.line]}>
-      <Opener product={product}>
+      <OpensProduct product={product}>
         <View style={styles.words}>
           <MatchedText testID="product-name" text={product.name} words={words} variant="bold" numberOfLines={2} />
           <Text variant="small" tone="second" numberOfLines={1}>
@@ -74,13 +74,13 @@ function ProductLine({ product, words }: Props): ReactElement {
           <PriceLine product={product} variant="bold" />
           <NextDelivery product={product} />
         </View>
-      </Opener>
+      </OpensProduct>
       <Purchase product={product} />
     </Card>
   );
 }
 
-function Opener({ product, children }: { product: Product; children: ReactNode }): ReactElement {
+function OpensProduct({ product, children }: { product: Product; children: ReactNode }): ReactElement {
   return (
     <Pressable
       role="link"
@@ -96,7 +96,7 @@ function sourceOf({ supplier, brand, origin }: Product): string {
   return [supplier.name, brand, origin].filter(Boolean).join(" · ");
 }
 
-function Standing({ product }: Props): ReactElement | null {
+function OrderedOrInStock({ product }: Props): ReactElement | null {
   if (product.lastOrderedAt) {
     return <IconLine icon="repeat" tone="primary" text={`Ordered ${formatDay(product.lastOrderedAt)}`} />;
   }

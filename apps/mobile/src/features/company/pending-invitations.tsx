@@ -19,7 +19,7 @@ export function useOwnInvitations(): OwnInvitation[] {
 type Props = { beforeJoining?: (join: () => void) => void };
 
 /** The user's pending invitations, each with its buttons. Nothing when there are none. */
-export function InvitationOffers({ beforeJoining = (join) => join() }: Props): ReactElement | null {
+export function PendingInvitations({ beforeJoining = (join) => join() }: Props): ReactElement | null {
   const invitations = useOwnInvitations();
   return invitations.length === 0 ? null : (
     <Section title="Invitations for you">

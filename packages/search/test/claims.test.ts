@@ -193,6 +193,9 @@ describe("a supplier's word", () => {
     ["gluten free", "Gluten free, made in a nut free kitchen"],
     ["gluten free", "Gluten free. Made in a gluten free kitchen."],
     ["gluten free", "Thai Kitchen gluten free sauce"],
+    ["dairy free", "Dairy free chocolate with peanut butter"],
+    ["dairy free", "Dairy free pizza with dairy free cheese"],
+    ["dairy free", "Dairy free alternative for milk"],
     ["gluten free", "From our bakery gluten free bagels"],
     ["nut free", "Nut free. Made in a dedicated nut and gluten free facility"],
     ["gluten free", "Canyon Gluten Free Bakehouse hamburger buns"],
@@ -250,6 +253,9 @@ describe("a supplier's word", () => {
     ["vegan", "Vegan. Zutaten: Hafer, Blütenhonig", "Vegan. Enthält Schweinegelatine"],
     ["halal", "Halal. Contains alcohol"],
     ["fish free", "Fish free of bones", "No fish bones"],
+    ["dairy free", "Dairy free icing on a butter sponge", "Glassa senza latte con burro"],
+    ["nut free", "Nut free granola with almonds"],
+    ["gluten free", "Gluten free sauce with wheat noodles", "Salsa senza glutine con grano"],
   ])("no such description makes it %s: %j", (q, ...descriptions) => {
     expect(descriptions.filter((description) => makes(q, { description }))).toEqual([]);
   }); // prettier-ignore

@@ -61,6 +61,18 @@ function comesWithAnimal(tokens: Token[], { end, claims }: Statement): boolean {
   return isExtra && claimsRuledOutAt(tokens, at + 1).some((claim) => claims.includes(claim));
 }
 
+/** In "Dairy free icing on a butter sponge" and "Nut free granola with almonds" the claim is only that of a part. */
+function comesWithAllergen(tokens: Token[], { end, claims }: Statement): boolean {
+  const rest = tokens.slice(end, end + 8);
+  const link = rest.findIndex((token) => endsClause(token) || token.text === "on" || token.kind === "with");
+  if (link < 0 || endsClause(rest[link]) || rest[link]?.text === "for") {
+    return false;
+  }
+  const at = end + link + (rest[link + 1]?.kind === "of" ? 2 : 1);
+  const isClaim = statementAt(tokens, at, "product") !== undefined || cueAt(tokens, at + 1)?.values[0] === "free";
+  return !isClaim && (contentAt(tokens, at)?.substances.some((each) => claims.includes(`no ${each}`)) ?? false);
+}
+
 /** "With or without nuts", or "Auch glutenfrei". */
 function isAChoice(tokens: Token[], { start }: Statement): boolean {
   const before = tokens[start - 1]?.text ?? "";
@@ -162,7 +174,16 @@ function readContents(tokens: Token[], list: Span, isTrace: boolean, statements:
   return ruledOut;
 }
 
-const doubts = [isAboutLess, namesARecipe, isOfASide, comesWithAnimal, isAChoice, isAPromotion, isAServingIdea];
+const doubts = [
+  isAboutLess,
+  namesARecipe,
+  isOfASide,
+  comesWithAnimal,
+  comesWithAllergen,
+  isAChoice,
+  isAPromotion,
+  isAServingIdea,
+];
 
 function readSentence(tokens: Token[], sentence: Span, found: TextClaims): void {
   const { statements, cues } = scan(tokens, sentence);

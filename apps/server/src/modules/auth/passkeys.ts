@@ -7,8 +7,8 @@ import {
   type AuthenticationResponseJSON,
   type RegistrationResponseJSON,
 } from "@simplewebauthn/server";
-import { and, eq } from "drizzle-orm";
-import { only } from "../../db/queries";
+import { and, eq, sql } from "drizzle-orm";
+import { only, prepared } from "../../db/queries";
 import { passkeys, users } from "../../db/schema";
 import { endpoint, ok } from "../../platform/endpoint";
 import { conflict, found, invalid, type Refusal } from "../../platform/errors";
@@ -28,8 +28,16 @@ function notAccepted(): Refusal {
   return invalid({ credential: "This passkey was not accepted. Try again, or use a code." });
 }
 
+const passkeysByUser = prepared((db) =>
+  db
+    .select()
+    .from(passkeys)
+    .where(eq(passkeys.userId, sql.placeholder("userId")))
+    .orderBy(passkeys.id),
+);
+
 function passkeysOf({ db }: Work, userId: string): Promise<(typeof passkeys.$inferSelect)[]> {
-  return db.select().from(passkeys).where(eq(passkeys.userId, userId)).orderBy(passkeys.id);
+  return passkeysByUser(db, { userId });
 }
 
 export const passkeyEndpoints = [

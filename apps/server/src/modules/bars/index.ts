@@ -1,6 +1,6 @@
 import { api, type Parties } from "@larder/contract";
-import { and, eq, sql, type SQL } from "drizzle-orm";
-import { byTime, toPage } from "../../db/paging";
+import { and, desc, eq, sql, type SQL } from "drizzle-orm";
+import { isBelowStart, startKey, toPage } from "../../db/paging";
 import { prepared } from "../../db/queries";
 import { commentBars, isActiveMember, memberships } from "../../db/schema";
 import { endpoint, ok, type MemberWork, type Module } from "../../platform/endpoint";
@@ -53,15 +53,20 @@ export async function addBar(work: Work, parties: Parties): Promise<void> {
   await announce(work, await work.db.insert(commentBars).values(bar).onConflictDoNothing().returning(), true);
 }
 
+const newestBars = prepared((db) => {
+  const { supplierId, customerId, createdAt } = commentBars;
+  return db
+    .select({ customer: companyOf(customerId), createdAt })
+    .from(commentBars)
+    .where(and(eq(supplierId, sql.placeholder("companyId")), isBelowStart(createdAt, customerId)))
+    .orderBy(desc(createdAt), desc(customerId))
+    .limit(sql.placeholder("limit"));
+});
+
 const endpoints = [
   endpoint(api.listCommentBars, async ({ db, actor, query }) => {
-    const { after, order } = byTime("newest", [commentBars.createdAt, commentBars.customerId], query.cursor);
-    const fetched = await db
-      .select({ customer: companyOf(commentBars.customerId), createdAt: commentBars.createdAt })
-      .from(commentBars)
-      .where(and(eq(commentBars.supplierId, actor.companyId), after))
-      .orderBy(...order)
-      .limit(query.limit + 1);
+    const [at, id] = startKey(query.cursor);
+    const fetched = await newestBars(db, { ...actor, at, id, limit: query.limit + 1 });
     return toPage(fetched, query.limit, (bar) => [bar.createdAt, bar.customer.id]);
   }),
 

@@ -6,6 +6,7 @@ import { teamEndpoints } from "./team";
 export { companyOf, isOpen, personOf } from "./briefs";
 export { eraseInvitationsTo } from "./invitations";
 export { memberRooms, membersOf, membershipsOf } from "./members";
+export { loadCompany } from "./profile";
 export { relatedCompanyIds } from "./related-companies";
 export { removeErasedMember } from "./team-rules";
 

@@ -1,7 +1,7 @@
 import { api, limits, type Invitation } from "@larder/contract";
-import { and, eq, getTableColumns, gt } from "drizzle-orm";
-import { byTime, toPage } from "../../db/paging";
-import { only } from "../../db/queries";
+import { and, desc, eq, getTableColumns, gt, sql } from "drizzle-orm";
+import { isBelowStart, startKey, toPage } from "../../db/paging";
+import { only, prepared } from "../../db/queries";
 import { companies, invitations, memberships, users } from "../../db/schema";
 import { spend } from "../../platform/allowances";
 import { day, shift } from "../../platform/clock";
@@ -41,6 +41,36 @@ async function loadOwnInvitation({ db }: Work, userId: string, token: string): P
 export async function eraseInvitationsTo({ db }: Work, email: string): Promise<void> {
   await db.delete(invitations).where(eq(invitations.email, email));
 }
+
+const isOnPage = isBelowStart(invitations.createdAt, invitations.id);
+const newestFirst = [desc(invitations.createdAt), desc(invitations.id)];
+
+const sentInvitations = prepared((db) =>
+  db
+    .select()
+    .from(invitations)
+    .where(and(eq(invitations.companyId, sql.placeholder("companyId")), isOnPage))
+    .orderBy(...newestFirst)
+    .limit(sql.placeholder("limit")),
+);
+
+const receivedInvitations = prepared((db) =>
+  db
+    .select({ ...getTableColumns(invitations), company: companies })
+    .from(users)
+    .innerJoin(invitations, eq(invitations.email, users.email))
+    .innerJoin(companies, eq(companies.id, invitations.companyId))
+    .where(
+      and(
+        eq(users.id, sql.placeholder("userId")),
+        isPending,
+        gt(invitations.expiresAt, sql.placeholder("now")),
+        isOnPage,
+      ),
+    )
+    .orderBy(...newestFirst)
+    .limit(sql.placeholder("limit")),
+);
 
 export const invitationEndpoints = [
   endpoint(api.invite, async (call) => {
@@ -84,13 +114,8 @@ export const invitationEndpoints = [
   }),
 
   endpoint(api.listInvitations, async ({ db, now, actor, query }) => {
-    const { after, order } = byTime("newest", [invitations.createdAt, invitations.id], query.cursor);
-    const fetched = await db
-      .select()
-      .from(invitations)
-      .where(and(eq(invitations.companyId, actor.companyId), after))
-      .orderBy(...order)
-      .limit(query.limit + 1);
+    const [at, id] = startKey(query.cursor);
+    const fetched = await sentInvitations(db, { ...actor, at, id, limit: query.limit + 1 });
     return toPage(
       fetched.map((row) => present(row, now)),
       query.limit,
@@ -113,15 +138,8 @@ export const invitationEndpoints = [
   }),
 
   endpoint(api.listOwnInvitations, async ({ db, now, actor, query }) => {
-    const { after, order } = byTime("newest", [invitations.createdAt, invitations.id], query.cursor);
-    const fetched = await db
-      .select({ ...getTableColumns(invitations), company: companies })
-      .from(users)
-      .innerJoin(invitations, eq(invitations.email, users.email))
-      .innerJoin(companies, eq(companies.id, invitations.companyId))
-      .where(and(eq(users.id, actor.userId), isPending, gt(invitations.expiresAt, now), after))
-      .orderBy(...order)
-      .limit(query.limit + 1);
+    const [at, id] = startKey(query.cursor);
+    const fetched = await receivedInvitations(db, { ...actor, now, at, id, limit: query.limit + 1 });
     return toPage(fetched, query.limit, (row) => [row.createdAt, row.id]);
   }),
 

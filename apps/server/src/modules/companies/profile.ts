@@ -1,6 +1,6 @@
-import { api, timeZoneOfPhone, type Company } from "@larder/contract";
-import { eq } from "drizzle-orm";
-import { only } from "../../db/queries";
+import { api, timeZoneOfPhone } from "@larder/contract";
+import { eq, sql } from "drizzle-orm";
+import { only, prepared } from "../../db/queries";
 import { companies, memberships } from "../../db/schema";
 import { spend } from "../../platform/allowances";
 import { day } from "../../platform/clock";
@@ -12,8 +12,15 @@ import type { Work } from "../../platform/work";
 import { attachMedia } from "../media";
 import { announceCompanyChange } from "./members";
 
-async function loadCompany({ db }: Work, id: string): Promise<Company> {
-  return only(await db.select().from(companies).where(eq(companies.id, id)));
+const companyById = prepared((db) =>
+  db
+    .select()
+    .from(companies)
+    .where(eq(companies.id, sql.placeholder("id"))),
+);
+
+export async function loadCompany({ db }: Work, id: string): Promise<typeof companies.$inferSelect> {
+  return only(await companyById(db, { id }));
 }
 
 function ownCompanyId(actor: Actor, id: string): string {

@@ -1,5 +1,6 @@
 import type { Parties } from "@larder/contract";
-import { and, eq, type SQL } from "drizzle-orm";
+import { and, eq, sql, type SQL } from "drizzle-orm";
+import { prepared } from "../../db/queries";
 import { orderStops } from "../../db/schema";
 import { subquery, type Operand, type Query } from "../../db/subqueries";
 import { emit } from "../../platform/live";
@@ -20,11 +21,18 @@ async function announce(work: Work, changed: Parties[]): Promise<void> {
   }
 }
 
+const stopBetween = prepared((db) =>
+  db
+    .select()
+    .from(orderStops)
+    .where(between({ supplierId: sql.placeholder("supplierId"), customerId: sql.placeholder("customerId") })),
+);
+
 export async function areOrdersStopped({ db }: Work, parties: Parties): Promise<boolean> {
-  return (await db.$count(orderStops, between(parties))) > 0;
+  return (await stopBetween(db, parties)).length > 0;
 }
 
-function between({ supplierId, customerId }: Parties): SQL | undefined {
+function between({ supplierId, customerId }: Record<keyof Parties, Operand>): SQL | undefined {
   return and(eq(orderStops.supplierId, supplierId), eq(orderStops.customerId, customerId));
 }
 

@@ -1,7 +1,8 @@
 import { api, type ReactionKind } from "@larder/contract";
-import { and, desc, eq, ne } from "drizzle-orm";
+import { and, desc, eq, ne, sql } from "drizzle-orm";
 import { v5 } from "uuid";
-import { byTime, toPage } from "../../db/paging";
+import { isBelowStart, startKey, toPage } from "../../db/paging";
+import { prepared } from "../../db/queries";
 import { reactions } from "../../db/schema";
 import { endpoint } from "../../platform/endpoint";
 import { emit, userRoom } from "../../platform/live";
@@ -82,6 +83,16 @@ export async function setReaction(
   return counted;
 }
 
+const newestReactions = prepared((db) => {
+  const { postId, userId, kind, createdAt } = reactions;
+  return db
+    .select({ user: personOf(userId), company: reactorsCompany, kind, createdAt })
+    .from(reactions)
+    .where(and(eq(postId, sql.placeholder("postId")), isBelowStart(createdAt, userId)))
+    .orderBy(desc(createdAt), desc(userId))
+    .limit(sql.placeholder("limit"));
+});
+
 export const reactionEndpoints = [
   endpoint(api.setReaction, async (call) => {
     const post = await setReaction(call, await findPost(call, call.params.id, "counts"), call.actor, call.body.kind);
@@ -91,18 +102,8 @@ export const reactionEndpoints = [
   endpoint(api.listReactors, async (call) => {
     const { cursor, limit } = call.query;
     const post = await findPost(call, call.params.id);
-    const { after, order } = byTime("newest", [reactions.createdAt, reactions.userId], cursor);
-    const fetched = await call.db
-      .select({
-        user: personOf(reactions.userId),
-        company: reactorsCompany,
-        kind: reactions.kind,
-        createdAt: reactions.createdAt,
-      })
-      .from(reactions)
-      .where(and(eq(reactions.postId, post.id), after))
-      .orderBy(...order)
-      .limit(limit + 1);
+    const [at, id] = startKey(cursor);
+    const fetched = await newestReactions(call.db, { postId: post.id, at, id, limit: limit + 1 });
     return toPage(fetched, limit, (row) => [row.createdAt, row.user.id]);
   }),
 ];

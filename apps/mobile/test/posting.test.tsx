@@ -274,7 +274,10 @@ test("a picture can be zoomed", async () => {
     expect(screen.getByTestId("zoomed")).toHaveStyle({
       transform: [{ translateX: 0 }, { translateY: 0 }, { scale: 2 }],
     });
-    fireEvent(screen.getByTestId("zoomed"), "layout", { nativeEvent: { layout: { width: 400, height: 800 } } });
+    // Gestures take their new callbacks in a microtask.
+    await act(async () =>
+      fireEvent(screen.getByTestId("zoomed"), "layout", { nativeEvent: { layout: { width: 400, height: 800 } } }),
+    );
     act(() =>
       fireGestureHandler(getByGestureTestId("pan"), [{ translationX: 0 }, { translationX: 0 }, { translationX: 900 }]),
     );

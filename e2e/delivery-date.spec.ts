@@ -74,6 +74,7 @@ test("a far date is refused with its year, and the date cannot change while the 
   await button(page, "Place order").click();
   await expect(field(page, "Delivery date")).toBeDisabled();
   await expect(button(page, "Tomorrow")).toBeDisabled();
+  await expectAccessible(page);
   release();
   await expect(page.getByTestId("order-total")).toBeVisible();
   expect(await buyer.all(api.listOrders)).toMatchObject([{ requestedDate: farDay }]);

@@ -41,10 +41,12 @@ export function Chip({ label, onPress, selected, count, icon, disabled, spokenLa
 }
 
 /** Chips in one line that scrolls sideways, out to the edges of a page padded by 16. */
-export function ChipRow({ children }: { children: ReactNode }): ReactElement {
+export function ChipRow({ children, disabled }: { children: ReactNode; disabled?: boolean }): ReactElement {
   return (
     <ScrollView
       horizontal
+      // With no chip to focus, a keyboard could not scroll it.
+      scrollEnabled={!disabled}
       showsHorizontalScrollIndicator={false}
       keyboardShouldPersistTaps="handled"
       style={styles.row}

@@ -52,7 +52,7 @@ export function DeliveryFields({ terms, delivery, disabled, onChange }: Props): 
           onChange={onChange}
         />
       </FieldFrame>
-      <ChipRow>
+      <ChipRow disabled={disabled}>
         {suggestedDays(weekdays, today).map((each) => (
           <Chip
             key={each}

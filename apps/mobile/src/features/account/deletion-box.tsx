@@ -27,7 +27,7 @@ export function DeletionBox({ user }: { user: User }): ReactElement {
       <Text variant="small" tone="second">
         {due
           ? "Until then you can use Larder as before, and change your mind."
-          : `Your name, e-mail, photo and comments are erased after ${limits.deletionGraceDays} days. Orders stay with their companies, under "Former user".`}
+          : `Your name, e-mail, photo, comments and messages are erased after ${limits.deletionGraceDays} days. Orders stay with their companies, under "Former user".`}
       </Text>
       <WriteError error={withdraw.error} onRetry={withdraw.retry} />
       {due ? (

@@ -60,7 +60,7 @@ export function DeliveryTerms({ supplier }: { supplier: Supplier }): ReactElemen
       facts={[
         ["truck", "Delivers", formatWeekdays(deliveryDays)],
         ["map", "Delivery area", supplier.deliveryArea],
-        ["clock", "Order by", formatCutoff(supplier)],
+        ["clock", "Order the day before, by", formatCutoff(supplier)],
         ["shopping-bag", "Minimum order", minimumOrderCents === null ? null : formatMoney(minimumOrderCents)],
       ]}
     />

@@ -1,7 +1,7 @@
 import { createContext, use, type ReactElement } from "react";
 import { ActivityIndicator, Pressable, StyleSheet, type StyleProp, type ViewStyle } from "react-native";
 import { useJustShown } from "@/hooks/use-just-shown";
-import { colors, textTones, radii, sizes, space } from "@/src/lib/theme";
+import { colors, foregrounds, radii, sizes, space } from "@/src/lib/theme";
 import { Icon, type IconName } from "./icon";
 import { Text } from "./text";
 
@@ -66,7 +66,7 @@ function BaseButton(props: BaseProps & { justShown?: boolean }): ReactElement {
         style,
       ]}
     >
-      {busy ? <ActivityIndicator aria-hidden size={16} color={textTones[look.ink]} /> : null}
+      {busy ? <ActivityIndicator aria-hidden size={16} color={foregrounds[look.ink]} /> : null}
       {icon && !busy ? <Icon name={icon} size={16} tone={look.ink} /> : null}
       <Text variant={measures[size].font} tone={look.ink} align="center" style={styles.label}>
         {label}

@@ -1,6 +1,6 @@
 import { memo, type ReactElement } from "react";
 import { Pressable, StyleSheet, View, type StyleProp, type ViewStyle } from "react-native";
-import { colors, pressedLooks, radii, sizes, type TextTone } from "@/src/lib/theme";
+import { colors, pressedLooks, radii, sizes, type Foreground } from "@/src/lib/theme";
 import { CountMark } from "./count-mark";
 import { Icon, type IconName } from "./icon";
 
@@ -11,7 +11,7 @@ type Props = {
   onPress: () => void;
   variant?: keyof typeof looks;
   size?: keyof typeof diameters;
-  tone?: TextTone;
+  tone?: Foreground;
   /** For a button that switches something on and off. */
   selected?: boolean;
   dotted?: boolean;

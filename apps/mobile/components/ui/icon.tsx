@@ -1,14 +1,14 @@
 import Ionicons from "@expo/vector-icons/Ionicons";
 import { memo, type ReactElement } from "react";
-import { textTones, type TextTone } from "@/src/lib/theme";
+import { foregrounds, type Foreground } from "@/src/lib/theme";
 import { iconGlyphs, type Glyph } from "./icon-glyphs";
 
 export type IconName = keyof typeof iconGlyphs;
 
-type Props = { name: IconName; size?: number; tone?: TextTone; color?: string };
+type Props = { name: IconName; size?: number; tone?: Foreground; color?: string };
 
 /** A decorative icon. The control around it carries the spoken label. */
-export function Icon({ name, size = 18, tone = "main", color = textTones[tone] }: Props): ReactElement {
+export function Icon({ name, size = 18, tone = "main", color = foregrounds[tone] }: Props): ReactElement {
   return <GlyphIcon glyph={iconGlyphs[name]} size={size} color={color} />;
 }
 

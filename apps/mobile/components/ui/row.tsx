@@ -1,6 +1,6 @@
 import type { ReactElement, ReactNode } from "react";
 import { Pressable, StyleSheet, View } from "react-native";
-import { colors, pressedLooks, radii, sizes, space, type TextTone } from "@/src/lib/theme";
+import { colors, pressedLooks, radii, sizes, space, type Foreground } from "@/src/lib/theme";
 import { Icon, type IconName } from "./icon";
 import { onSpaceKey } from "./space-key";
 import { Text } from "./text";
@@ -18,7 +18,7 @@ type Props = {
   checked?: boolean;
   /** With `checked`: one of several that can be ticked together. */
   multiple?: boolean;
-  tone?: TextTone;
+  tone?: Foreground;
   spokenLabel?: string;
 };
 

@@ -1,13 +1,13 @@
 import type { ReactElement } from "react";
 import { Pressable, StyleSheet, type StyleProp, type ViewStyle } from "react-native";
-import { pressedLooks, radii, sizes, space, type TextTone } from "@/src/lib/theme";
+import { pressedLooks, radii, sizes, space, type Foreground } from "@/src/lib/theme";
 import { Text } from "./text";
 
 type Props = {
   label: string;
   onPress: () => void;
   spokenLabel?: string;
-  tone?: TextTone;
+  tone?: Foreground;
   style?: StyleProp<ViewStyle>;
 };
 

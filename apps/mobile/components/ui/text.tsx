@@ -1,8 +1,8 @@
 import { memo, type ReactElement } from "react";
 import { Text as NativeText, StyleSheet, type TextProps, type TextStyle } from "react-native";
-import { fonts, textTones, type Font, type TextTone } from "@/src/lib/theme";
+import { fonts, foregrounds, type Font, type Foreground } from "@/src/lib/theme";
 
-type Props = TextProps & { variant?: Font; tone?: TextTone; align?: keyof typeof alignments };
+type Props = TextProps & { variant?: Font; tone?: Foreground; align?: keyof typeof alignments };
 
 /** All text in the app. It does not inherit: give a nested `Text` the variant of its parent. */
 export const Text = memo(function Text({
@@ -24,7 +24,7 @@ export const Text = memo(function Text({
 // On the web a style sheet is compiled once, and any other style at every render.
 const variants = StyleSheet.create(fonts);
 const tones: Record<string, TextStyle> = StyleSheet.create(
-  Object.fromEntries(Object.entries(textTones).map(([tone, color]) => [tone, { color }])),
+  Object.fromEntries(Object.entries(foregrounds).map(([tone, color]) => [tone, { color }])),
 );
 const alignments = StyleSheet.create({
   left: { textAlign: "left" },

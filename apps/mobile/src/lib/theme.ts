@@ -92,7 +92,7 @@ export const tints = {
 } as const;
 
 /** Colours for text and icons. */
-export const textTones = {
+export const foregrounds = {
   main: colors.text,
   second: colors.textSecond,
   faint: colors.textFaint,
@@ -102,7 +102,7 @@ export const textTones = {
   warning: colors.warning,
   danger: colors.danger,
 } as const;
-export type TextTone = keyof typeof textTones;
+export type Foreground = keyof typeof foregrounds;
 
 export const space = { xs: 4, sm: 8, md: 12, lg: 16, xl: 20, xxl: 24, x3: 32, x4: 40 } as const;
 

@@ -2,7 +2,7 @@ import { formatBasePrice, formatMoney, type Pack, type Product, type ProductOffe
 import type { ReactElement } from "react";
 import { StyleSheet, Text as NativeText, View } from "react-native";
 import { Text } from "@/components/ui/text";
-import type { Font, TextTone } from "@/src/lib/theme";
+import type { Font, Foreground } from "@/src/lib/theme";
 import { formatUntil } from "./format-until";
 
 type Priced = Pack & Pick<Product, "priceCents"> & Partial<Pick<Product, "listPriceCents" | "offer">>;
@@ -48,7 +48,7 @@ type AmountProps = {
   cents: number;
   /** For goods that are sold by weight. */ estimated?: boolean;
   variant: Font;
-  tone?: TextTone;
+  tone?: Foreground;
 };
 
 export function Amount({ cents, estimated, variant, tone }: AmountProps): ReactElement {

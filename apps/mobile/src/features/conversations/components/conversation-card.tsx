@@ -9,7 +9,7 @@ import { isBlank, type Content } from "@/src/features/composer";
 import { useActor } from "@/src/features/session";
 import { openConversation } from "@/src/lib/conversation-links";
 import { formatAgo } from "@/src/lib/dates";
-import { space, type TextTone } from "@/src/lib/theme";
+import { space, type Foreground } from "@/src/lib/theme";
 import { useApiQuery } from "@/src/lib/use-api";
 import { cachedCompany } from "../conversation-cache";
 import { messageDrafts } from "../message-drafts";
@@ -18,7 +18,7 @@ import { messageOutbox } from "../message-outbox";
 /** Without `listed`, the conversation so far holds only a draft or unsent messages. */
 export type ConversationEntry = { companyId: string; listed?: ListedConversation };
 
-type Preview = { lead?: string; tone?: TextTone; text: string };
+type Preview = { lead?: string; tone?: Foreground; text: string };
 
 function summaryOf({ text, attachments, products }: Content): string {
   const attached = { media: attachments, productIds: products.map(({ id }) => id) };

@@ -2,9 +2,9 @@ import { memo, type ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
 import { Icon, type IconName } from "@/components/ui/icon";
 import { Text } from "@/components/ui/text";
-import type { TextTone } from "@/src/lib/theme";
+import type { Foreground } from "@/src/lib/theme";
 
-type Props = { icon: IconName; text: string; tone?: TextTone };
+type Props = { icon: IconName; text: string; tone?: Foreground };
 
 /** A small fact on a card. */
 export const IconLine = memo(function IconLine({ icon, text, tone = "second" }: Props): ReactElement {

@@ -38,7 +38,7 @@ export const useSession = create<Session>(() => ({
   awaitedEmail: null,
 }));
 
-const TOKEN_KEY = "larder.token";
+const SESSION_SECRET_NAME = "larder.token";
 const SAVED_KEY = "larder.session";
 const savedSession = z.object({ me: meSchema.optional(), companyId: z.string().nullable() });
 
@@ -79,7 +79,11 @@ async function readSaved(): Promise<Partial<z.output<typeof savedSession>>> {
 /** Reopens the saved session without waiting for the network. */
 export function restoreSession(): Promise<void> {
   return inTurn(async () => {
-    const [token, saved, awaitedEmail] = await Promise.all([readSecret(TOKEN_KEY), readSaved(), readAwaitedCode()]);
+    const [token, saved, awaitedEmail] = await Promise.all([
+      readSecret(SESSION_SECRET_NAME),
+      readSaved(),
+      readAwaitedCode(),
+    ]);
     // The keychain outlives a reinstall, so a token can come without the rest.
     const me = token ? (saved.me ?? (await request(api.getMe, { as: { ...nobody, token } }))) : null;
     await enter(token, me, saved.companyId ?? null, { awaitedEmail });
@@ -89,7 +93,7 @@ export function restoreSession(): Promise<void> {
 export function beginSession({ token, user, memberships }: SignedIn): Promise<void> {
   return inTurn(async () => {
     const saved = await readSaved();
-    await writeSecret(TOKEN_KEY, token);
+    await writeSecret(SESSION_SECRET_NAME, token);
     await enter(token, { ...user, user, memberships }, saved.companyId ?? null, { ended: null, awaitedEmail: null });
   });
 }
@@ -140,7 +144,7 @@ function endSession(reason: EndReason): Promise<void> {
       // A device that cannot store this must sign out all the same.
       await queueSignOut(token).catch(() => request(api.signOut).catch(() => undefined));
     }
-    await writeSecret(TOKEN_KEY, null);
+    await writeSecret(SESSION_SECRET_NAME, null);
     await enter(null, null, null, { ended: reason, destination: null });
     await removeStored("cache", { userId });
     if (reason === "expired") {

@@ -53,6 +53,11 @@ async function barAndAllow() {
   await send(supplier, "unbarCustomer");
 }
 
+async function stopAndResume() {
+  await supplier.call(api.stopOrders, { params: customer.company });
+  await supplier.call(api.resumeOrders, { params: customer.company });
+}
+
 const table = [
   ["notification:new", ourSupplier, () => send(customer, "placeOrder")],
   ["notification:changed", ["supplierOwner"], () => send(supplier, "markAllNotificationsRead")],
@@ -76,6 +81,7 @@ const table = [
   ["conversation:seen", ourSupplier, readByCustomer],
   ["conversation:read", ["customerOwner"], readByCustomer],
   ["bar:changed", bothSides, barAndAllow],
+  ["order-stop:changed", ourCustomer, stopAndResume],
   ["needs-reply:changed", ourSupplier, () => send(customer, "sendMessage")],
   ["needs-reply:changed", ourSupplier, addPublicComment],
   ["follow:changed", ourCustomer, () => send(customer, "unfollowSupplier")],

@@ -72,12 +72,8 @@ const listNeedsReply = endpoint(api.listNeedsReply, async (call) => {
   const [at, id] = oldestStartKey(query.cursor);
   const keys = await longestWaiting(db, { ...actor, at, id, limit: query.limit + 1 });
   const page = toPage(keys, query.limit, (key) => [key.waitingSince, key.id]);
-  const isWholeQueue = !query.cursor && !page.nextCursor;
-  const [items, waiting] = await Promise.all([
-    fill(call, page.items),
-    isWholeQueue ? keys.length : waitingCount(db, actor).then((counted) => only(counted).waiting),
-  ]);
-  return { ...page, items, count: waiting };
+  const [items, counted] = await Promise.all([fill(call, page.items), waitingCount(db, actor)]);
+  return { ...page, items, count: only(counted).waiting };
 });
 
 export const needsReplyModule: Module = { endpoints: [listNeedsReply] };

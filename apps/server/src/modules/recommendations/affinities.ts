@@ -36,13 +36,16 @@ export function findAffinities(
       }
       // Squaring lets one close pair outweigh several loose ones.
       const added = weight * cosine ** 2;
-      const affinity = found.get(product) ?? { sum: 0, partner, strongest: 0 };
+      const affinity = found.get(product);
+      if (!affinity) {
+        found.set(product, { sum: added, partner, strongest: added });
+        return;
+      }
       affinity.sum += added;
       if (added > affinity.strongest) {
         affinity.strongest = added;
         affinity.partner = partner;
       }
-      found.set(product, affinity);
     });
   }
   return found;

@@ -11,6 +11,9 @@ export type HasOtherBuyers = (buyers: number, product: ProductStats, partner?: P
 export function otherBuyersIn(market: Market, relatedCompanyIds: string[]): HasOtherBuyers {
   const baskets = relatedCompanyIds.map((id) => new Set(market.baskets.get(id)));
   return (buyers, product, partner = product) => {
+    if (buyers - baskets.length >= fewestCompanies) {
+      return true;
+    }
     let others = buyers;
     for (const basket of baskets) {
       others -= Number(basket.has(product.position) && basket.has(partner.position));

@@ -1,4 +1,4 @@
-import { sql, type SQL, type SQLWrapper } from "drizzle-orm";
+import { sql, type Placeholder, type SQL, type SQLWrapper } from "drizzle-orm";
 import type { NodePgPreparedQuery } from "drizzle-orm/node-postgres";
 import type { PgColumn, PgSelectBuilder } from "drizzle-orm/pg-core";
 import type { SelectResultFields } from "drizzle-orm/query-builders/select.types";
@@ -73,6 +73,14 @@ export function preparedFlat<Fields extends Flat>(
     }>;
     return { prepare: () => ({ execute: (values) => query.all(values) }) };
   });
+}
+
+/** Placeholders under their own names, for the `values` of a prepared insert. */
+export function placeholders<Name extends string>(...names: Name[]): Record<Name, Placeholder> {
+  return Object.fromEntries(names.map((name): [Name, Placeholder] => [name, sql.placeholder(name)])) as Record<
+    Name,
+    Placeholder
+  >;
 }
 
 /** The SQLSTATE of a failed statement, such as 23505 for a duplicate. */

@@ -1,4 +1,5 @@
 import { gt, lte, or, sql, type SQL, type SQLWrapper } from "drizzle-orm";
+import type { Operand } from "../db/subqueries";
 import { minute, shift } from "./clock";
 
 /** How far the clocks of two servers may differ. */
@@ -9,5 +10,14 @@ const clockSkewMs = 5 * minute;
  * and counts as come, since otherwise it would wait for as long as the clock was wrong.
  */
 export function isDue(time: SQLWrapper, now: string, longestWaitMs: number): SQL {
-  return sql`${or(lte(time, now), gt(time, shift(now, longestWaitMs + clockSkewMs)))}`;
+  return isOutside(time, now, latestDueTime(now, longestWaitMs));
+}
+
+/** The two halves of `isDue`, for a prepared statement. */
+export function isOutside(time: SQLWrapper, now: Operand, latest: Operand): SQL {
+  return sql`${or(lte(time, now), gt(time, latest))}`;
+}
+
+export function latestDueTime(now: string, longestWaitMs: number): string {
+  return shift(now, longestWaitMs + clockSkewMs);
 }

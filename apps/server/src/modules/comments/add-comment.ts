@@ -1,6 +1,6 @@
 import { api, type Comment } from "@larder/contract";
-import { eq } from "drizzle-orm";
-import { only } from "../../db/queries";
+import { eq, sql } from "drizzle-orm";
+import { only, placeholders, prepared } from "../../db/queries";
 import { comments, threads, waitingComments } from "../../db/schema";
 import type { Call } from "../../platform/endpoint";
 import { invalid, notFound } from "../../platform/errors";
@@ -19,6 +19,34 @@ import { markAnswered } from "./waiting";
 
 type AddCommentCall = Call<typeof api.addComment>;
 
+const startThread = prepared((db) =>
+  db
+    .insert(threads)
+    .values(placeholders("id", "postId", "supplierId", "createdAt"))
+    .returning(),
+);
+
+const extendThread = prepared((db) =>
+  db
+    .update(threads)
+    .set({ replyCount: sql`${threads.replyCount} + 1`, lastPosition: sql`${threads.lastPosition} + 1` })
+    .where(eq(threads.id, sql.placeholder("id")))
+    .returning(),
+);
+
+const inThread = placeholders("threadId", "position", "createdAt");
+
+const insertComment = prepared((db) =>
+  db.insert(comments).values({
+    ...inThread,
+    ...placeholders("id", "authorId", "companyId", "replyToUserId", "text", "media", "productIds", "clientId"),
+  }),
+);
+
+const insertWaiting = prepared((db) =>
+  db.insert(waitingComments).values({ ...inThread, ...placeholders("commentId", "customerId", "supplierId") }),
+);
+
 /** Gives the thread with the new comment's position already taken, and the comment that is answered. */
 async function takePosition(
   call: AddCommentCall,
@@ -28,15 +56,13 @@ async function takePosition(
   const { db, now, body } = call;
   if (!body.parentId) {
     const started = { id, postId: post.id, supplierId: post.supplierId, createdAt: now };
-    return { thread: only(await db.insert(threads).values(started).returning()) };
+    return { thread: only(await startThread(db, started)) };
   }
   const { thread, comment: parent } = await findComment(call, body.parentId);
   if (thread.postId !== post.id) {
     throw notFound("comment");
   }
-  const change = { replyCount: thread.replyCount + 1, lastPosition: thread.lastPosition + 1 };
-  await db.update(threads).set(change).where(eq(threads.id, thread.id));
-  return { thread: { ...thread, ...change }, parent };
+  return { thread: only(await extendThread(db, { id: thread.id })), parent };
 }
 
 async function announce(call: AddCommentCall, thread: ThreadRow, comment: Comment): Promise<void> {
@@ -79,7 +105,7 @@ export const addCommentEndpoint = creation(api.addComment, {
 
     const { thread, parent } = await takePosition(call, id, post);
     const place = { threadId: thread.id, position: thread.lastPosition, createdAt: now };
-    await db.insert(comments).values({
+    await insertComment(db, {
       ...place,
       id,
       authorId: actor.userId,
@@ -91,7 +117,7 @@ export const addCommentEndpoint = creation(api.addComment, {
       clientId: body.clientId,
     });
     if (!fromSupplier) {
-      await db.insert(waitingComments).values({ ...place, commentId: id, customerId: actor.companyId, supplierId });
+      await insertWaiting(db, { ...place, commentId: id, customerId: actor.companyId, supplierId });
     } else if (parent) {
       await markAnswered(call, parent, body.seenThrough);
     }

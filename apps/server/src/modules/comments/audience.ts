@@ -1,4 +1,5 @@
-import { and, eq } from "drizzle-orm";
+import { and, eq, sql } from "drizzle-orm";
+import { prepared } from "../../db/queries";
 import { comments, isActiveMember, memberships } from "../../db/schema";
 import { userRoom } from "../../platform/live";
 import type { Work } from "../../platform/work";
@@ -16,16 +17,20 @@ export type ThreadAudience = {
   rooms: string[];
 };
 
-export async function audienceOf(work: Work, thread: ThreadRow): Promise<ThreadAudience> {
-  const staff = await membersOf(work, [thread.supplierId]);
-  const writers = await work.db
+const writersOf = prepared((db) =>
+  db
     .selectDistinct({ userId: memberships.userId, companyId: memberships.companyId })
     .from(comments)
     .innerJoin(
       memberships,
       and(eq(memberships.companyId, comments.companyId), eq(memberships.userId, comments.authorId)),
     )
-    .where(and(eq(comments.threadId, thread.id), isActiveMember));
+    .where(and(eq(comments.threadId, sql.placeholder("threadId")), isActiveMember)),
+);
+
+export async function audienceOf(work: Work, thread: ThreadRow): Promise<ThreadAudience> {
+  const staff = await membersOf(work, [thread.supplierId]);
+  const writers = await writersOf(work.db, { threadId: thread.id });
   const staffRooms = staff.map(({ userId }) => userRoom(userId));
   const rooms = [...postAudience(thread.postId, staffRooms), ...writers.map(({ userId }) => userRoom(userId))];
   return { staff, writers, staffRooms, rooms };

@@ -8,8 +8,9 @@ import {
   type Received,
 } from "@larder/contract";
 import { getTableColumns, inArray, sql } from "drizzle-orm";
-import { anyOf, prepared } from "../../db/queries";
+import { anyOf, placeholders, prepared } from "../../db/queries";
 import { companies, orderEvents, orders } from "../../db/schema";
+import { placeholderFor } from "../../db/subqueries";
 import { spend } from "../../platform/allowances";
 import { day, minute, shift } from "../../platform/clock";
 import type { Call } from "../../platform/endpoint";
@@ -119,6 +120,33 @@ async function checkedLines(call: PlaceOrderCall, orderId: string): Promise<Line
   });
 }
 
+/** Gives no row if the supplier has that number already. */
+const insertWithEvent = prepared((db) => {
+  const { id, status, placedBy, createdAt } = orders;
+  const placed = db.$with("placed").as(
+    db
+      .insert(orders)
+      .values({
+        ...placeholders("id", "number", "placedBy", "status", "requestedDate", "note", "createdAt", "updatedAt"),
+        ...placeholders("customerId", "customerName", "customerAddress", "customerVatNumber"),
+        ...placeholders("supplierId", "supplierName", "supplierAddress", "supplierVatNumber"),
+        ...placeholders("totalCents", "estimated", "reduced", "lineCount", "leadingNames"),
+      })
+      .onConflictDoNothing({ target: [orders.supplierId, orders.number] })
+      .returning({ id, status, placedBy, createdAt }),
+  );
+  const event = db
+    .select({
+      id: placeholderFor(orderEvents.id, "eventId"),
+      orderId: placed.id,
+      status: placed.status,
+      byUserId: placed.placedBy,
+      at: placed.createdAt,
+    })
+    .from(placed);
+  return db.with(placed).insert(orderEvents).select(event).returning({ id: orderEvents.id });
+});
+
 async function insertOrder(
   call: PlaceOrderCall,
   id: string,
@@ -145,23 +173,8 @@ async function insertOrder(
     updatedAt: now,
   };
   for (let collisions = 0, inserted = false; !inserted; collisions += 1) {
-    const placed = db.$with("placed").as(
-      db
-        .insert(orders)
-        .values({ ...order, number: drawOrderNumber(collisions) })
-        .onConflictDoNothing({ target: [orders.supplierId, orders.number] })
-        .returning({ id: orders.id, status: orders.status, placedBy: orders.placedBy, createdAt: orders.createdAt }),
-    );
-    const event = db
-      .select({
-        id: sql`${newId()}::uuid`.as("id"),
-        orderId: placed.id,
-        status: placed.status,
-        byUserId: placed.placedBy,
-        at: placed.createdAt,
-      })
-      .from(placed);
-    inserted = (await db.with(placed).insert(orderEvents).select(event).returning()).length > 0;
+    const number = drawOrderNumber(collisions);
+    inserted = (await insertWithEvent(db, { ...order, number, eventId: newId() })).length > 0;
   }
   await saveLines(call, lines);
 }

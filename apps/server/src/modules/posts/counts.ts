@@ -1,6 +1,6 @@
 import type { PostCounts, ReactionKind } from "@larder/contract";
 import { eq, sql } from "drizzle-orm";
-import { only } from "../../db/queries";
+import { only, prepared } from "../../db/queries";
 import { posts } from "../../db/schema";
 import { emit } from "../../platform/live";
 import type { Work } from "../../platform/work";
@@ -16,6 +16,20 @@ export async function lockPostCounts({ db }: Work, postId: string): Promise<void
   await db.select({ id: posts.id }).from(posts).where(eq(posts.id, postId)).for("no key update");
 }
 
+const addToCounts = prepared((db) =>
+  db
+    .update(posts)
+    .set({
+      like: sql`${posts.like} + ${sql.placeholder("like")}`,
+      love: sql`${posts.love} + ${sql.placeholder("love")}`,
+      fire: sql`${posts.fire} + ${sql.placeholder("fire")}`,
+      publicCommentCount: sql`${posts.publicCommentCount} + ${sql.placeholder("comments")}`,
+      revision: sql`${posts.revision} + 1`,
+    })
+    .where(eq(posts.id, sql.placeholder("postId")))
+    .returning(),
+);
+
 /** Changes counts that everyone sees, and tells them. */
 export async function changeCounts(
   work: Work,
@@ -23,19 +37,7 @@ export async function changeCounts(
   { like = 0, love = 0, fire = 0, comments = 0 }: Partial<Record<ReactionKind | "comments", number>>,
   supplierRooms: string[],
 ): Promise<PostRow> {
-  const post = only(
-    await work.db
-      .update(posts)
-      .set({
-        like: sql`${posts.like} + ${like}`,
-        love: sql`${posts.love} + ${love}`,
-        fire: sql`${posts.fire} + ${fire}`,
-        publicCommentCount: sql`${posts.publicCommentCount} + ${comments}`,
-        revision: sql`${posts.revision} + 1`,
-      })
-      .where(eq(posts.id, postId))
-      .returning(),
-  );
+  const post = only(await addToCounts(work.db, { postId, like, love, fire, comments }));
   emit(work, postAudience(postId, supplierRooms), "post:counts", countsOf(post));
   return post;
 }

@@ -1,9 +1,11 @@
 import { api, type ReactionKind } from "@larder/contract";
-import { and, desc, eq, ne, sql } from "drizzle-orm";
+import { and, count, desc, eq, ne, sql } from "drizzle-orm";
 import { v5 } from "uuid";
+import { excluded } from "../../db/bulk";
 import { isBelowStart, startKey, toPage } from "../../db/paging";
-import { prepared } from "../../db/queries";
+import { placeholders, prepared } from "../../db/queries";
 import { reactions } from "../../db/schema";
+import { constant, scalar } from "../../db/subqueries";
 import { endpoint } from "../../platform/endpoint";
 import { emit, userRoom } from "../../platform/live";
 import type { Work } from "../../platform/work";
@@ -15,6 +17,34 @@ import { findPost, type PostRow } from "./visibility";
 
 const reactorsCompany = companyOf(reactions.companyId);
 
+const ofPost = eq(reactions.postId, sql.placeholder("postId"));
+const isOwn = and(eq(reactions.userId, sql.placeholder("userId")), ofPost);
+
+const ownReaction = prepared((db) => db.select().from(reactions).where(isOwn));
+const deleteReaction = prepared((db) => db.delete(reactions).where(isOwn));
+
+const saveReaction = prepared((db) =>
+  db
+    .insert(reactions)
+    .values(placeholders("postId", "userId", "companyId", "kind", "createdAt"))
+    .onConflictDoUpdate({ target: [reactions.userId, reactions.postId], set: { kind: excluded(reactions.kind) } }),
+);
+
+/** The customer that reacted last, and how many of the reactions are the supplier's own. */
+const latestReactor = prepared((db) => {
+  const supplierId = sql.placeholder("supplierId");
+  const ofStaff = db
+    .select({ count: count() })
+    .from(reactions)
+    .where(and(ofPost, eq(reactions.companyId, supplierId)));
+  return db
+    .select({ company: reactorsCompany, ofStaff: scalar(ofStaff) })
+    .from(reactions)
+    .where(and(ofPost, ne(reactions.companyId, supplierId)))
+    .orderBy(desc(reactions.createdAt))
+    .limit(constant(1));
+});
+
 /** All of a post's reactions share one notification. */
 export function reactionNoticeId(postId: string): string {
   return v5(`reactions:${postId}`, v5.URL);
@@ -23,19 +53,12 @@ export function reactionNoticeId(postId: string): string {
 /** Keeps the supplier's one row true. It counts customers alone, and only a customer's first reaction makes it unread again. */
 async function updateNotice(work: Work, post: PostRow, newcomerId: string | undefined): Promise<void> {
   const id = reactionNoticeId(post.id);
-  const ofPost = eq(reactions.postId, post.id);
-  const [latest] = await work.db
-    .select({ company: reactorsCompany })
-    .from(reactions)
-    .where(and(ofPost, ne(reactions.companyId, post.supplierId)))
-    .orderBy(desc(reactions.createdAt))
-    .limit(1);
+  const [latest] = await latestReactor(work.db, { postId: post.id, supplierId: post.supplierId });
   if (!latest) {
     await withdrawNotifications(work, { ids: [id] });
     return;
   }
-  const ofStaff = await work.db.$count(reactions, and(ofPost, eq(reactions.companyId, post.supplierId)));
-  const others = post.like + post.love + post.fire - ofStaff - 1;
+  const others = post.like + post.love + post.fire - latest.ofStaff - 1;
   const andOthers = others === 0 ? "" : ` and ${others.toLocaleString("en")} ${others === 1 ? "other" : "others"}`;
   const title = `${latest.company.name}${andOthers} reacted to your post`;
   if (newcomerId) {
@@ -61,18 +84,15 @@ export async function setReaction(
   kind: ReactionKind | null,
 ): Promise<PostRow> {
   const { db, now } = work;
-  const own = and(eq(reactions.userId, userId), eq(reactions.postId, post.id));
-  const [before] = await db.select().from(reactions).where(own);
+  const own = { userId, postId: post.id };
+  const [before] = await ownReaction(db, own);
   if ((before?.kind ?? null) === kind) {
     return post;
   }
   if (kind) {
-    await db
-      .insert(reactions)
-      .values({ postId: post.id, userId, companyId, kind, createdAt: now })
-      .onConflictDoUpdate({ target: [reactions.userId, reactions.postId], set: { kind } });
+    await saveReaction(db, { ...own, companyId, kind, createdAt: now });
   } else {
-    await db.delete(reactions).where(own);
+    await deleteReaction(db, own);
   }
   const change = { ...(before && { [before.kind]: -1 }), ...(kind && { [kind]: 1 }) };
   const counted = await changeCounts(work, post.id, change, await memberRooms(work, [post.supplierId]));

@@ -1,5 +1,7 @@
+import { randomUUID } from "node:crypto";
 import { api } from "@larder/contract";
 import { describe, expect, test } from "vitest";
+import { companies } from "../src/db/schema";
 import { saveProducts, unlistSupplier } from "../src/modules/catalog";
 import { buy, namesFound, plainProduct, addInBulk } from "./catalog";
 import { startTestServer } from "./test-server";
@@ -162,6 +164,16 @@ describe("suppliers and follows", () => {
     expect((await chef.attempt(api.followSupplier, { params: { supplierId: chef.companyId } })).status).toBe(404);
     expect((await rival.attempt(api.getSupplier, { params: { id: supplier.companyId } })).status).toBe(404);
     expect((await rival.attempt(api.listSuppliers)).status).toBe(403);
+  });
+
+  test("a word that over a hundred names hold finds those, in order, and no others", async () => {
+    const { chef } = await market();
+    const names = Array.from({ length: 101 }, (_, index) => `Wharf ${100 + index}`);
+    const profile = { type: "supplier", vatNumber: "IT01234567890", address: "Genova", phone: "+390212345678" };
+    const { db, now } = server.newWork();
+    await db.insert(companies).values(names.map((name) => ({ ...profile, id: randomUUID(), name, createdAt: now })));
+    const found = await chef.all(api.listSuppliers, { query: { q: "wharf", limit: 40 } });
+    expect(found.map(({ name }) => name)).toEqual(names);
   });
 
   test("the list pages by name whatever the case, and a rename is found at once", async () => {

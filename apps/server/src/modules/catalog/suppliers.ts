@@ -4,7 +4,7 @@ import type { Db } from "../../db/engine";
 import { isAfterNameStart, nameStartKey, toPage } from "../../db/paging";
 import { anyOf, prepared, preparedVariants } from "../../db/queries";
 import { companies, follows, mutes, productCounts } from "../../db/schema";
-import { scalar, subquery } from "../../db/subqueries";
+import { scalar, subquery, unnest } from "../../db/subqueries";
 import type { Actor, MemberWork } from "../../platform/endpoint";
 import { found } from "../../platform/errors";
 
@@ -48,9 +48,14 @@ export async function loadSupplier(db: Db, actor: Actor, id: string): Promise<Su
 /** Up to this many are looked up and sorted. Among more, a page is sooner filled by reading all suppliers in order. */
 const fewIds = 100;
 
-const isAmongIds = anyOf(companies.id, sql.placeholder("ids"));
-// `is true` keeps the planner off the primary key.
-const among = { all: undefined, few: isAmongIds, many: sql`(${isAmongIds}) is true` };
+const givenIds = sql.placeholder("ids");
+const given = unnest(givenIds, "uuid", "given");
+const among = {
+  all: undefined,
+  few: anyOf(companies.id, givenIds),
+  // `is true` makes it a look-up in a hash table, where the planner would join by the primary key.
+  many: sql`(${inArray(companies.id, subquery.select({ id: given.value }).from(given.table))}) is true`,
+};
 
 const suppliersByName = preparedVariants((db, only: { followed: boolean; ids: keyof typeof among }) => {
   const followedIds = subquery.select({ id: follows.supplierId }).from(follows).where(isFollowOfActor);

@@ -1,5 +1,6 @@
-import { sql, type GetColumnData, type SQL } from "drizzle-orm";
+import { sql, type SQL } from "drizzle-orm";
 import { customType, type PgColumn } from "drizzle-orm/pg-core";
+import type { SelectResultField } from "drizzle-orm/query-builders/select.types";
 
 /** Turns a timestamp as PostgreSQL prints it into ISO 8601, for columns that raw SQL selects. */
 export function toInstant(stored: string): string {
@@ -7,7 +8,7 @@ export function toInstant(stored: string): string {
 }
 
 /** SQL that prints a column as `toInstant` would, for the statements where parsing dates is too slow. */
-export function isoInstant<Column extends PgColumn>(column: Column): SQL<GetColumnData<Column>> {
+export function isoInstant<Moment extends PgColumn | SQL>(column: Moment): SQL<SelectResultField<Moment>> {
   return sql`to_char(${column} at time zone 'UTC', 'YYYY-MM-DD"T"HH24:MI:SS.MS"Z"')`;
 }
 

@@ -1,7 +1,7 @@
 import { attachmentSummary, isBlank, type Comment } from "@larder/contract";
 import { eq, sql } from "drizzle-orm";
-import { only, prepared } from "../../db/queries";
-import { comments, threads } from "../../db/schema";
+import { only, preparedFlat } from "../../db/queries";
+import { comments, isoInstant, threads } from "../../db/schema";
 import { asTable, constant, subquery, type Query } from "../../db/subqueries";
 import type { MemberWork } from "../../platform/endpoint";
 import { found } from "../../platform/errors";
@@ -15,10 +15,22 @@ type Derived = "parentId" | "authorId" | "companyId" | "fromSupplier" | "product
 type Selected = Omit<Comment, Derived> & { threadId: string };
 
 /** Events send this as it is, so it holds nothing but the contract's fields, and no price. */
-function present({ threadId, ...row }: Selected): Comment {
+function present(row: Selected): Comment {
   return {
-    ...row,
-    parentId: row.position === 0 ? null : threadId,
+    id: row.id,
+    postId: row.postId,
+    supplierId: row.supplierId,
+    position: row.position,
+    author: row.author,
+    company: row.company,
+    replyTo: row.replyTo,
+    text: row.text,
+    media: row.media,
+    productIds: row.productIds,
+    clientId: row.clientId,
+    createdAt: row.createdAt,
+    editedAt: row.editedAt,
+    parentId: row.position === 0 ? null : row.threadId,
     authorId: row.author?.id ?? null,
     companyId: row.company?.id ?? null,
     fromSupplier: row.company?.id === row.supplierId,
@@ -34,19 +46,18 @@ export function preparedComments(
   const { table, authorId, companyId, replyToUserId, ...picked } = asTable(query, "picked");
   // Lateral and limited, so that it is a look-up by key whatever plan the statement settles on.
   const thread = subquery.select().from(threads).where(eq(threads.id, picked.threadId)).limit(constant(1)).as("thread");
-  const select = prepared((db) =>
-    db
-      .select({
-        ...picked,
-        author: personOf(authorId),
-        company: companyOf(companyId),
-        replyTo: personOf(replyToUserId),
-        postId: thread.postId,
-        supplierId: thread.supplierId,
-      })
-      .from(table)
-      .crossJoinLateral(thread)
-      .orderBy(picked.position),
+  const select = preparedFlat(
+    {
+      ...picked,
+      createdAt: isoInstant(picked.createdAt),
+      editedAt: isoInstant(picked.editedAt),
+      author: personOf(authorId),
+      company: companyOf(companyId),
+      replyTo: personOf(replyToUserId),
+      postId: thread.postId,
+      supplierId: thread.supplierId,
+    },
+    (fields) => fields.from(table).crossJoinLateral(thread).orderBy(picked.position),
   );
   return async ({ db }, values) => (await select(db, values)).map(present);
 }

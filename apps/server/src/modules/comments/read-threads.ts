@@ -4,6 +4,7 @@ import { z } from "zod";
 import { readCursor, toPage } from "../../db/paging";
 import { comments } from "../../db/schema";
 import { asTable, subquery, unnest } from "../../db/subqueries";
+import { groupBy } from "../../platform/collections";
 import type { MemberWork } from "../../platform/endpoint";
 import { withProducts } from "../catalog";
 import type { CommentInThread, ThreadRow } from "./find-comment";
@@ -85,8 +86,9 @@ export async function fillThreads(
     mostLater: later + 1,
   });
   const fetched = await withProducts(work, selected);
+  const byThread = groupBy(fetched, (row) => row.parentId ?? row.id);
   return threads.flatMap((thread) => {
-    const [first, ...rest] = fetched.filter((row) => (row.parentId ?? row.id) === thread.id);
+    const [first, ...rest] = byThread.get(thread.id) ?? [];
     const before = replyPage(
       rest.filter((row) => row.position < position),
       "earlier",
@@ -98,13 +100,12 @@ export async function fillThreads(
       later,
     );
     return first
-      ? {
-          ...first,
+      ? Object.assign(first, {
           replies: [...before.items, ...after.items],
           replyCount: thread.replyCount,
           earlierCursor: before.nextCursor,
           laterCursor: after.nextCursor,
-        }
+        })
       : [];
   });
 }

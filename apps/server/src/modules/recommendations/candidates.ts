@@ -6,7 +6,7 @@ import type { ActorIds } from "../../platform/endpoint";
 import type { Work } from "../../platform/work";
 import { purchasedIds } from "../orders";
 import { isOrderable } from "../pricing";
-import type { Shortlist } from "./shortlist";
+import { countScored, type Shortlist } from "./shortlist";
 import { dismissedBy } from "./signals";
 
 /**
@@ -92,7 +92,8 @@ const candidates = prepared((db) => {
   const otherCategory = unnest(opaqueParameter("otherCategories", "text[]"), "text", "exhausted");
   const ofOthers = and(eq(products.categoryKey, otherCategory.value), not(anyOf(products.supplierId, followedIds)));
   const others = db.$with("others").as(forEach(otherCategory, newest(ofOthers)).where(lt(followedCount, depth)));
-  const hasOpenPlaces = sql`${followedCount} + ${subquery.select({ count: count() }).from(others)} < ${depth}`;
+  const unscoredCount = sql`${followedCount} + ${subquery.select({ count: count() }).from(others)}`;
+  const hasOpenPlaces = and(lt(opaqueParameter("scoredCount", "int"), depth), lt(unscoredCount, depth));
 
   const { table, ...candidate } = asTable(
     partOf("shortlisted", forEach(picked, confirmed))
@@ -116,5 +117,6 @@ export function readCandidates(
   { list, ...wanted }: CandidateQuery,
 ): Promise<Candidate[]> {
   const categories = { followedCategories: list.followed.exhausted, otherCategories: list.others.exhausted };
-  return candidates(db, { ...actor, ...wanted, ...categories });
+  const scoredCount = countScored(list.followed) + countScored(list.others);
+  return candidates(db, { ...actor, ...wanted, ...categories, scoredCount });
 }

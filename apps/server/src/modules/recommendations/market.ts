@@ -25,7 +25,8 @@ export type Market = {
   neighbours: Neighbours;
   byId: Map<string, ProductStats>;
   byCategory: Map<string, ProductStats[]>;
-  bySupplier: Map<string, ProductStats[]>;
+  /** And then by category. */
+  bySupplier: Map<string, Map<string, ProductStats[]>>;
   popular: ProductStats[];
   /** The positions of the products that each company bought. */
   baskets: Map<string, Int32Array>;
@@ -116,12 +117,16 @@ export async function buildMarket(
     neighbours,
     byId,
     baskets,
-    byCategory: groupBy(orderable, (stats) => stats.categoryKey),
-    bySupplier: groupBy(orderable, (stats) => stats.supplierId),
+    byCategory: byCategory(orderable),
+    bySupplier: new Map([...groupBy(orderable, (stats) => stats.supplierId)].map(([id, own]) => [id, byCategory(own)])),
     popular: orderable
       .filter((stats) => stats.recentBuyers >= fewestCompanies)
       .sort((a, b) => b.recentBuyers - a.recentBuyers),
   };
+}
+
+function byCategory(products: ProductStats[]): Map<string, ProductStats[]> {
+  return groupBy(products, (stats) => stats.categoryKey);
 }
 
 /** Ids rise with time. */

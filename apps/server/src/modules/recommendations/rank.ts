@@ -15,7 +15,7 @@ export type Ranked = { id: string; evidence: Evidence };
 export async function rankProducts(work: Work, actor: ActorIds, places: number): Promise<Ranked[]> {
   const signals = await readSignals(work, actor);
   const market = await currentMarket(work, signals.marketStamp);
-  const stale = new Set<string>();
+  const stale = new Set<ProductStats>();
   // One round, unless a picked product was unlisted, sold out or moved since the market was built.
   for (let depth = places; ; depth *= 2) {
     const list = shortlist(market, signals, depth, stale);
@@ -28,7 +28,7 @@ export async function rankProducts(work: Work, actor: ActorIds, places: number):
     if (changed.length === 0) {
       return arrange(signals, list, parts, places);
     }
-    changed.forEach((stats) => stale.add(stats.id));
+    changed.forEach((stats) => stale.add(stats));
   }
 }
 

@@ -27,19 +27,32 @@ function firstOf(products: ProductStats[] = [], most: number, fits: (stats: Prod
   return kept;
 }
 
+export function countScored({ scored }: Block): number {
+  return [...scored.values()].reduce((count, { length }) => count + length, 0);
+}
+
+/** A byte for each of the market's products, which is quicker to look up than its id. */
+function markProducts(market: Market, ids: Iterable<string>): Uint8Array {
+  const marks = new Uint8Array(market.products.length);
+  for (const id of ids) {
+    marks[market.byId.get(id)?.position ?? marks.length] = 1;
+  }
+  return marks;
+}
+
 /** Picks, from the market alone, every product that could stand in the first `depth` places. `stale` ones are left out. */
-export function shortlist(market: Market, signals: Signals, depth: number, stale: Set<string>): Shortlist {
+export function shortlist(market: Market, signals: Signals, depth: number, stale: Set<ProductStats>): Shortlist {
   const hasOtherBuyers = otherBuyersIn(market, signals.relatedCompanyIds);
   const ordered = signals.ownProducts.filter(([, kind]) => kind === "order").map(([id]) => id);
-  const excluded = new Set([...ordered, ...signals.dismissed]);
+  const excluded = markProducts(market, [...ordered, ...signals.dismissed]);
   const isEligible = (stats: ProductStats): boolean =>
-    !excluded.has(stats.id) && !stale.has(stats.id) && hasOtherBuyers(stats.buyers, stats);
+    !excluded[stats.position] && !stale.has(stats) && hasOtherBuyers(stats.buyers, stats);
   const isPopular = (stats: ProductStats): boolean => isEligible(stats) && hasOtherBuyers(stats.recentBuyers, stats);
   const followed = new Set(signals.followed);
 
   const affinityOf = findAffinities(market, signals, hasOtherBuyers);
   let strongest = 0;
-  affinityOf.forEach(({ sum }, stats) => (strongest = excluded.has(stats.id) ? strongest : Math.max(strongest, sum)));
+  affinityOf.forEach(({ sum }, stats) => (strongest = excluded[stats.position] ? strongest : Math.max(strongest, sum)));
 
   function toBlock(productsOf: (categoryKey: string) => ProductStats[]): Block {
     const queues = signals.interests.map(({ categoryKey, score }) => {
@@ -62,19 +75,33 @@ export function shortlist(market: Market, signals: Signals, depth: number, stale
     return { scored, exhausted: spent.map((queue) => queue.categoryKey) };
   }
 
-  const ofFollowed = signals.followed.flatMap((id) => market.bySupplier.get(id) ?? []).filter(isEligible);
-  const followedByCategory = groupBy(ofFollowed, (stats) => stats.categoryKey);
-  const first = toBlock((categoryKey) => followedByCategory.get(categoryKey) ?? []);
-  if ([...first.scored.values()].flat().length >= depth) {
+  // Each list is by take-up, so of those that go with nothing of the user's, only its first few can win a place.
+  const firstUnpaired = (
+    products: ProductStats[] | undefined,
+    fits: (stats: ProductStats) => boolean,
+  ): ProductStats[] => firstOf(products, depth + 1, (stats) => fits(stats) && !affinityOf.has(stats));
+  const paired = [...affinityOf.keys()].filter(isEligible);
+  const pairedByCategory = (isFollowed: boolean): Map<string, ProductStats[]> =>
+    groupBy(
+      paired.filter((stats) => followed.has(stats.supplierId) === isFollowed),
+      (stats) => stats.categoryKey,
+    );
+
+  const pairedFollowed = pairedByCategory(true);
+  const first = toBlock((categoryKey) => [
+    ...(pairedFollowed.get(categoryKey) ?? []),
+    ...signals.followed.flatMap((id) => firstUnpaired(market.bySupplier.get(id)?.get(categoryKey), isEligible)),
+  ]);
+  if (countScored(first) >= depth) {
     return { followed: first, others: { scored: new Map(), exhausted: [] }, popular: [] };
   }
 
   const isOther = (stats: ProductStats): boolean => !followed.has(stats.supplierId) && isEligible(stats);
-  const pairedByCategory = groupBy([...affinityOf.keys()].filter(isOther), (stats) => stats.categoryKey);
+  const pairedOthers = pairedByCategory(false);
   const others = toBlock((categoryKey) => [
-    ...(pairedByCategory.get(categoryKey) ?? []),
-    ...firstOf(market.byCategory.get(categoryKey), depth + 1, (stats) => isOther(stats) && !affinityOf.has(stats)),
+    ...(pairedOthers.get(categoryKey) ?? []),
+    ...firstUnpaired(market.byCategory.get(categoryKey), isOther),
   ]);
-  const isShort = followed.size === 0 && [...others.scored.values()].flat().length < depth;
+  const isShort = followed.size === 0 && countScored(others) < depth;
   return { followed: first, others, popular: isShort ? firstOf(market.popular, depth, isPopular) : [] };
 }

@@ -1,8 +1,9 @@
 import { randomUUID } from "node:crypto";
 import type { Notification } from "@larder/contract";
-import { screen } from "@testing-library/react-native";
+import { screen, waitFor } from "@testing-library/react-native";
 import { openMarket, placeOrder } from "../../server/test/trade";
 import { pushGateway } from "../src/features/notifications/push-gateway";
+import { queryClient } from "../src/lib/query-client";
 import { cast, openApp } from "./app";
 
 afterEach(() => jest.restoreAllMocks());
@@ -37,6 +38,7 @@ test("what the push gateway receives shows in the list, and counts once on the t
     createdAt: new Date().toISOString(),
   };
   // The server does not know this notification, and a refetch would remove it.
+  await waitFor(() => expect(queryClient.isFetching()).toBe(0));
   jest.spyOn(globalThis, "fetch").mockRejectedValue(new TypeError("Network request failed"));
   emit(notification);
   emit(notification);

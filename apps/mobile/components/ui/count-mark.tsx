@@ -10,9 +10,12 @@ export function CountMark({ count, style }: Props): ReactElement | null {
   if (count <= 0) {
     return null;
   }
+  const text = count > 99 ? "99+" : String(count);
+  // On an icon it would otherwise be no wider than that icon allows.
+  const minWidth = 13 + 7 * text.length;
   return (
-    <View aria-hidden style={[styles.mark, style]}>
-      <Glyphs text={count > 99 ? "99+" : String(count)} style={styles.number} />
+    <View aria-hidden style={[styles.mark, { minWidth }, style]}>
+      <Glyphs text={text} style={styles.number} />
     </View>
   );
 }
@@ -22,7 +25,7 @@ const styles = StyleSheet.create({
     position: "absolute",
     top: -2,
     right: -2,
-    minWidth: 20,
+
     height: 20,
     paddingHorizontal: 4,
     alignItems: "center",

@@ -1,4 +1,5 @@
 import { api, canOrder, type Product } from "@larder/contract";
+import type { Alternatives } from "@larder/search";
 import { endpoint, type MemberWork } from "../../platform/endpoint";
 import { found } from "../../platform/errors";
 import { loadProducts } from "../catalog";
@@ -16,15 +17,17 @@ async function loadUnlisted(work: MemberWork, id: string): Promise<Product | und
     : undefined;
 }
 
+async function loadWithAlternatives(work: MemberWork, id: string): Promise<[Product, Alternatives]> {
+  const product = found((await loadProducts(work, work.actor, [id]))[0] ?? (await loadUnlisted(work, id)), "product");
+  return [product, await alternativesTo(work, product, shown)];
+}
+
 export const relatedEndpoint = endpoint(api.getRelatedProducts, async (call) => {
   const { actor, params } = call;
-  const product = found(
-    (await loadProducts(call, actor, [params.id]))[0] ?? (await loadUnlisted(call, params.id)),
-    "product",
-  );
-  const [{ same, near }, companionIds] = await Promise.all([
-    alternativesTo(call, product, shown),
-    findCompanions(call, actor.companyId, product.id, shown),
+  // The database counts companions while the index is searched.
+  const [[product, { same, near }], companionIds] = await Promise.all([
+    loadWithAlternatives(call, params.id),
+    findCompanions(call, actor.companyId, params.id, shown),
   ]);
   // The lists never meet: an order has one supplier, and alternatives come from the others.
   const loaded = (await loadProducts(call, actor, [...same, ...near, ...companionIds])).filter(canOrder);

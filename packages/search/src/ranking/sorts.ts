@@ -16,7 +16,7 @@ export const firstLooserGroup = 3;
  */
 function offerPromising(
   slots: Int32Array,
-  lowestValues: Float64Array,
+  lowestValues: Float64Array | Int32Array,
   page: PageBuilder,
   offer: (slot: number) => void,
 ): void {

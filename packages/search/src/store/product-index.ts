@@ -64,7 +64,7 @@ export class ProductIndex<Offer extends AudiencedOffer = AudiencedOffer> {
   readonly flags = new Flags();
   readonly listPrices = intList();
   /** What nobody pays less than, which rules most products out of a page by price without a look at their offers. */
-  readonly lowestPrices = new TypedList(new Float64Array(0));
+  readonly lowestPrices = intList();
   /** The same for a kilo or litre. Infinite for what is sold otherwise, which comes after those. */
   readonly lowestBasePrices = new TypedList(new Float64Array(0));
   readonly wordCounts = new TypedList(new Uint8Array(0));

@@ -1,4 +1,4 @@
-type Items = Uint8Array | Int32Array | Float32Array | Float64Array;
+type Items = Uint8Array | Int32Array | Float64Array;
 
 /** A growing list of numbers, at a fraction of an array's memory. Loops over many read its `view`. */
 export class TypedList<Type extends Items> {
@@ -8,8 +8,8 @@ export class TypedList<Type extends Items> {
 
   push(value: number): void {
     if (this.length === this.items.length) {
-      // Growing by an eighth leaves little unused, and copying is quick.
-      const larger = new (this.items.constructor as new (length: number) => Type)(this.length + 8 + (this.length >> 3));
+      // Growing by a sixteenth leaves little unused, and copying is quick.
+      const larger = new (this.items.constructor as new (length: number) => Type)(this.length + 8 + (this.length >> 4));
       larger.set(this.items);
       this.items = larger;
     }

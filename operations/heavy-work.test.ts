@@ -178,6 +178,9 @@ test.each(engines)("%s: a 10 MB list of random words costs memory in proportion,
   const list = Array.from({ length: limits.priceListRows }, () => [randomWords(8), randomWords(15)]);
   const file = `Name,Description,Pack,Price\n${list.map((row) => `${row},1 kg,2.50`).join("\n")}`;
   const start = server.memory().now;
+  // Sampled, since the worker peaks while it reads and the server later: the sum of their peaks is never in use.
+  let most = start;
+  const sampler = setInterval(() => (most = Math.max(most, server.memory().now)), 25);
 
   let found;
   const work = (async () => {
@@ -187,8 +190,8 @@ test.each(engines)("%s: a 10 MB list of random words costs memory in proportion,
   await Promise.all([
     work,
     expect.poll(async () => (await customer.call(api.getMe)) && found, { timeout: 400_000 }).toBeTruthy(),
-  ]);
+  ]).finally(() => clearInterval(sampler));
 
   expect(found.items[0].name).toBe(list[777][0]);
-  expect((server.memory().peak - start) * 2 ** 20).toBeLessThan(80 * file.length);
+  expect((most - start) * 2 ** 20).toBeLessThan(80 * file.length);
 });

@@ -17,12 +17,14 @@ test("each size limit refuses by name, again and again, with memory flat", async
   const { server, supplier, customer } = await start();
   const before = server.memory().peak;
   for (const { name, send, status, names } of await oversizedRequests(server.url, supplier, customer)) {
+    const beforeThis = server.memory().peak;
     for (let round = 0; round < 4; round += 1) {
       expect.soft(await send(), name).toEqual({ status, text: expect.stringContaining(names) });
     }
     // Either bomb unpacks to 300 MB, and the four videos weigh 200 MB. A list of a million rows is read as far as
-    // the limit, so it costs what the longest allowed list does.
-    expect.soft(server.memory().peak - before, name).toBeLessThan(name === "price list rows" ? 250 : 150);
+    // the limit, so it costs what the longest allowed list does, on top of the workers that the others started.
+    const [base, most] = name === "price list rows" ? [beforeThis, 225] : [before, 150];
+    expect.soft(server.memory().peak - base, name).toBeLessThan(most);
   }
   await customer.call(api.getMe);
 });

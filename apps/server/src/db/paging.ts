@@ -53,7 +53,7 @@ export function byTime(
   };
 }
 
-const lowestId = "00000000-0000-0000-0000-000000000000";
+export const lowestId = "00000000-0000-0000-0000-000000000000";
 
 /** The key below which a newest-first page starts. The first page has one too, so that all share one statement. */
 export function startKey(cursor: string | undefined): [at: string, id: string] {

@@ -1,6 +1,7 @@
 import type { SearchableProduct } from "@larder/search";
 import { and, eq, isNull, sql } from "drizzle-orm";
 import type { Db } from "../../db/engine";
+import { lowestId } from "../../db/paging";
 import { anyOf, only, preparedFlat } from "../../db/queries";
 import { companies, products } from "../../db/schema";
 import { constant, scalar, subquery } from "../../db/subqueries";
@@ -51,7 +52,6 @@ const afterKey = preparedFlat(searchable, (select) =>
     .limit(constant(batchSize)),
 );
 
-const lowestId = "00000000-0000-0000-0000-000000000000";
 const start = { supplierId: lowestId, createdAt: "-infinity", id: lowestId };
 
 /** The next batch of all products. One supplier's lie together on disk, so they are read together. */
